@@ -4,6 +4,8 @@ import { Resolution } from '../../src/audio/stretch/band/resolution';
 import type { FrameSpectrum } from '../../src/audio/stretch/spectrum/frameSpectrum';
 import { findPeaks } from '../../src/audio/stretch/spectrum/peakPicking';
 
+export const FLAT_RESAMPLER = { createFrequencyResponse: () => (): number => 1 };
+
 const WHOLE_BAND: BandSpec = {
   decimation: 1,
   upperEdge: { frequency: 0.4, width: 0.05 },
@@ -23,7 +25,7 @@ export function createTestSpectrum(
 ): FrameSpectrum {
   const spec = { fftSize, hop: fftSize / 4, taperPower: 2 };
   const { spectrum } = new Resolution(spec, WHOLE_BAND, undefined);
-  spectrum.passband.setStep(1);
+  spectrum.passband.setStep(1, FLAT_RESAMPLER);
   for (const center of [-analysisHop, 0]) {
     const left = new Float32Array(fftSize).map((_, index) =>
       getSample(center + index - fftSize / 2),

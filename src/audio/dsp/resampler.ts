@@ -28,6 +28,12 @@ export interface ResamplingRun {
   endIndex: number;
 }
 
+/** Returns the lowest sufficient tap count that has a loop, or else the highest one. */
+export function findTapCount(isSufficient: (tapCount: number) => boolean): number {
+  const tapCounts = Object.keys(LOOPS_BY_TAP_COUNT).map(Number);
+  return tapCounts.find(isSufficient) ?? Math.max(...tapCounts);
+}
+
 /** Returns how many frames `input` needs before the first position and after the last one. */
 export function getKernelRadius(kernel: SincKernel): number {
   return kernel.length / 2 + 1;

@@ -2,16 +2,13 @@
 
 /** The polyphase table of a windowed-sinc lowpass filter, which `resampleFrames` applies. */
 
-/** The tap counts for which the resampler has a loop are multiples of this. */
-export const TAP_GROUP_SIZE = 6;
-
 /** `kernel[tap][phase]` serves positions that are `phase / phaseCount` after an input sample. */
 export type SincKernel = Float32Array[];
 
 export interface SincKernelOptions {
-  /** A key of `LOOPS_BY_TAP_COUNT`. */
+  /** From `findTapCount`. */
   tapCount: number;
-  /** The frequency of -6 dB, in cycles per input sample. */
+  /** The frequency of -6 dB, in cycles per input sample. At 0, the kernel is its window. */
   cutoff: number;
   /** The shape of the cosh window, which is close to a Kaiser window of the same beta. */
   windowBeta: number;
@@ -25,14 +22,16 @@ export function createSincKernel(options: SincKernelOptions): SincKernel {
   const angularCutoff = 2 * Math.PI * cutoff;
   const kernel = Array.from({ length: tapCount }, () => new Float32Array(phaseCount));
   const slope = new Float64Array(tapCount);
-  for (let phase = 0; phase < phaseCount; phase++) {
+  // Each phase above the middle one is the mirror image of one below it.
+  for (let phase = 0; phase <= phaseCount / 2; phase++) {
     let weightSum = 0;
     let weightMoment = 0;
     let slopeSum = 0;
     let slopeMoment = 0;
     for (let tap = 0, time = 1 - radius - phase / phaseCount; tap < tapCount; tap++, time++) {
       const window = cosh(windowBeta * sqrt(1 - (time * time) / (radius * radius)));
-      const weight = window * (time === 0 ? angularCutoff : sin(angularCutoff * time) / time);
+      const angle = angularCutoff * time;
+      const weight = angle === 0 ? window : (window * sin(angle)) / angle;
       const slopeWeight = window * time;
       kernel[tap][phase] = weight;
       slope[tap] = slopeWeight;
@@ -46,8 +45,26 @@ export function createSincKernel(options: SincKernelOptions): SincKernel {
     const correction = weightMoment / slopeMoment;
     const gain = 1 / (weightSum - correction * slopeSum);
     for (let tap = 0; tap < tapCount; tap++) {
-      kernel[tap][phase] = (kernel[tap][phase] - correction * slope[tap]) * gain;
+      const weight = (kernel[tap][phase] - correction * slope[tap]) * gain;
+      kernel[tap][phase] = weight;
+      if (phase > 0 && phase < phaseCount / 2) {
+        kernel[tapCount - 1 - tap][phaseCount - phase] = weight;
+      }
     }
   }
   return kernel;
+}
+
+/** Returns the gain of `kernel` at `frequency`, in radians per input sample. */
+export function computeKernelGain(kernel: SincKernel, frequency: number): number {
+  const { cos } = Math;
+  const tapCount = kernel.length;
+  const phaseCount = kernel[0].length;
+  // At a quarter of a sample, the nearest images are in quadrature and do not add to the sum.
+  const phase = phaseCount >> 2;
+  let gain = 0;
+  for (let tap = 0, time = 1 - tapCount / 2 - phase / phaseCount; tap < tapCount; tap++, time++) {
+    gain += kernel[tap][phase] * cos(frequency * time);
+  }
+  return gain;
 }

@@ -3,6 +3,7 @@
 /** Runs one `VocoderBand` per band, and sums them. The pitch is constant between two starts. */
 import { createStereoBuffer, type StereoBuffer } from '../dsp/stereoBuffer';
 import { getBandReadRange } from './band/bandReadRange';
+import { getMaxFrequency } from './band/bandSpec';
 import type { Grain } from './band/grain';
 import { VocoderBand } from './band/vocoderBand';
 import { BandMixer } from './bandMixer';
@@ -11,6 +12,7 @@ import type { OnsetDetector } from './onsets/onsetDetector';
 import type { Playhead } from './playhead';
 import { getProfile } from './profiles';
 import { mergeReadRanges } from './readRange';
+import { createBandDesign } from './source/kernelDesign';
 import type { SourcePyramid } from './source/sourcePyramid';
 import { SourceResampler } from './source/sourceResampler';
 import type { ReadRange, StretchEngineOptions } from './types';
@@ -36,18 +38,17 @@ export class MultibandVocoder {
       options.profile,
       options.outputSampleRate,
     );
-    const trebleResampler = new SourceResampler(pyramid, trebleKernel);
-    const lowerResampler = new SourceResampler(pyramid, lowerKernel);
     const alignmentRate = Math.PI / (ALIGNMENT_SECONDS * options.outputSampleRate);
     const decimations = bands.map((spec) => spec.decimation);
     this.blockFrameCount = blockFrameCount;
     this.mixer = new BandMixer(decimations, blockFrameCount, options.channelCount);
     this.freezeLevel = new FreezeLevel(pyramid, options.sourceSampleRate);
     bands.forEach((spec, index) => {
+      const quality = index === bands.length - 1 ? trebleKernel : lowerKernel;
       const band = new VocoderBand({
         spec,
         lowerBand: this.bands[index - 1],
-        resampler: index === bands.length - 1 ? trebleResampler : lowerResampler,
+        resampler: new SourceResampler(pyramid, createBandDesign(getMaxFrequency(spec), quality)),
         onsets,
         delayFrameCount: this.mixer.getDelay(spec.decimation),
         alignmentRate,

@@ -3,6 +3,7 @@
 /** The band tables of the two profiles. Frequencies and durations in comments are for 48 kHz. */
 import type { SincKernelOptions } from '../dsp/sincKernel';
 import { limitBand, scaleBand, type BandSpec } from './band/bandSpec';
+import type { BandKernelQuality } from './source/kernelDesign';
 import type { StretchProfile } from './types';
 
 interface Profile {
@@ -10,8 +11,8 @@ interface Profile {
   bands: BandSpec[];
   bandwidthHz: number;
   /** The resampling kernels of the highest band, of the other bands, and of 1× at 0 cents. */
-  trebleKernel: SincKernelOptions;
-  lowerKernel: SincKernelOptions;
+  trebleKernel: BandKernelQuality;
+  lowerKernel: BandKernelQuality;
   bypassKernel: SincKernelOptions;
 }
 
@@ -20,6 +21,8 @@ const TABLE_SAMPLE_RATE = 48_000;
  * Below a quarter of the table's sample rate, the middle band would reach the Nyquist frequency.
  */
 const MIN_RATE_SCALE = 1 / 4;
+/** In cycles per output frame. A band needs a gap to its aliases, which mirror it at 0.5. */
+const MAX_BANDWIDTH = 0.45;
 
 const LONG_BASS = { fftSize: 256, hop: 48, taperPower: 2 };
 
@@ -100,8 +103,8 @@ function replaceResolutions(
 const EFFICIENT: Profile = {
   bands: [BASS, LOW_MIDDLE, MIDDLE, TREBLE],
   bandwidthHz: 16_000,
-  trebleKernel: { tapCount: 7, cutoff: 0.45, windowBeta: 3.3, phaseCount: 320 },
-  lowerKernel: { tapCount: 13.5, cutoff: 0.48, windowBeta: 4.6, phaseCount: 320 },
+  trebleKernel: { rejectionDb: 46, maxWindowBeta: 8, phaseCount: 320 },
+  lowerKernel: { rejectionDb: 60, maxWindowBeta: 8, phaseCount: 640 },
   bypassKernel: { tapCount: 18, cutoff: 0.5, windowBeta: 7, phaseCount: 640 },
 };
 
@@ -133,8 +136,8 @@ const FULL_BAND: Profile = {
     }),
   ],
   bandwidthHz: 19_500,
-  trebleKernel: { tapCount: 16.5, cutoff: 0.425, windowBeta: 6.5, phaseCount: 2560 },
-  lowerKernel: { tapCount: 17, cutoff: 0.48, windowBeta: 6.5, phaseCount: 1280 },
+  trebleKernel: { rejectionDb: 78, maxWindowBeta: 9.5, phaseCount: 2560 },
+  lowerKernel: { rejectionDb: 80, maxWindowBeta: 10, phaseCount: 2560 },
   bypassKernel: { tapCount: 48, cutoff: 0.49, windowBeta: 9, phaseCount: 2560 },
 };
 
@@ -145,8 +148,9 @@ export function getProfile(name: StretchProfile, outputSampleRate: number): Prof
   const octaveCount = Math.round(Math.log2(outputSampleRate / TABLE_SAMPLE_RATE));
   const rateScale = Math.max(MIN_RATE_SCALE, 2 ** octaveCount);
   const profile = name === 'efficient' ? EFFICIENT : FULL_BAND;
+  const bandwidth = Math.min(MAX_BANDWIDTH, profile.bandwidthHz / outputSampleRate);
   const bands = profile.bands
     .map((band) => scaleBand(band, rateScale))
-    .map((band) => limitBand(band, profile.bandwidthHz / outputSampleRate));
+    .map((band) => limitBand(band, bandwidth));
   return { ...profile, bands };
 }

@@ -63,6 +63,15 @@ test.each([3127, 6906])('a %d Hz tone stays pure under the flat treble window', 
   );
 });
 
+test.each([120, 700, 1800, 6000, 13_000])(
+  'a %d Hz tone keeps its level at +3 st',
+  (frequencyHz) => {
+    const engine = createTestEngine({ signal: createToneSignal(frequencyHz), totalCents: 300 });
+
+    expect(measureLevelDb(renderFrames(engine, 24_000).left)).toBeCloseTo(-9.03, 1);
+  },
+);
+
 test('noise keeps its level at 0.5×', () => {
   const engine = createTestEngine({ signal: NOISE_SIGNAL, profile: 'full-band', speed: 0.5 });
 

@@ -32,6 +32,15 @@ test.each(['efficient', 'full-band'])('1× from 44.1 kHz only resamples, in %s',
   expect(measureErrorDb(left, sampleSignal(signal, 0.1, 48_000))).toBeLessThan(-65);
 });
 
+test('1× from 64 kHz resamples with the longest kernel, in full-band', () => {
+  const signal = createToneSignal(15_000);
+  const options = { signal, profile: 'full-band', sourceSampleRate: 64_000, position: 0 };
+
+  const { left } = renderFrames(createTestEngine(options), 4800);
+
+  expect(measureErrorDb(left, sampleSignal(signal, 0.1, 48_000))).toBeLessThan(-65);
+});
+
 test('the position advances by the block length times the speed and the rate ratio', () => {
   const engine = createTestEngine({ speed: -0.5, totalCents: 700, sourceSampleRate: 96_000 });
 

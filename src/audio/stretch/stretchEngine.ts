@@ -11,6 +11,7 @@ import { OnsetDetector } from './onsets/onsetDetector';
 import { isNeutral, type Playhead } from './playhead';
 import { getProfile } from './profiles';
 import { createReadRange, mergeReadRanges } from './readRange';
+import { createFlatDesign } from './source/kernelDesign';
 import { SourcePyramid } from './source/sourcePyramid';
 import { SourceResampler } from './source/sourceResampler';
 import type { ReadRange, StretchEngineOptions } from './types';
@@ -62,7 +63,7 @@ export class StretchEngine {
     this.onsets = new OnsetDetector(this.pyramid, options.sourceSampleRate);
     this.bypass = new SourceResampler(
       this.pyramid,
-      getProfile(options.profile, options.outputSampleRate).bypassKernel,
+      createFlatDesign(getProfile(options.profile, options.outputSampleRate).bypassKernel),
     );
     this.vocoder = new MultibandVocoder(options, RENDER_BLOCK_FRAMES, this.pyramid, this.onsets);
   }

@@ -26,6 +26,7 @@ export class BandAnalyzer {
   /** The band samples between the last two frames, or 0 if the resolution has only one. */
   analysisHop = 0;
   private readonly decimation: number;
+  private readonly resampler: SourceResampler;
   private readonly reader: FrameReader;
   private readonly onsets: OnsetDetector;
   /** `null` while the playhead moves. */
@@ -39,6 +40,7 @@ export class BandAnalyzer {
   ) {
     this.resolutions = new ResolutionSwitch(band, lowerBand);
     this.decimation = band.decimation;
+    this.resampler = resampler;
     this.reader = new FrameReader(resampler, getMaxFftSize(band));
     this.onsets = onsets;
   }
@@ -128,7 +130,7 @@ export class BandAnalyzer {
   }
 
   private transformFrame({ spectrum, attackReset }: Resolution, isTrackingOnsets: boolean): void {
-    spectrum.passband.setStep(this.reader.step);
+    spectrum.passband.setStep(this.reader.step, this.resampler);
     spectrum.transformFrame(this.reader.readFrame(spectrum.fftSize));
     attackReset.trackOnset(isTrackingOnsets ? this.findLeadingOnset(spectrum.fftSize) : Infinity);
   }

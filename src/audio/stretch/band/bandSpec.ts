@@ -55,6 +55,11 @@ export function getMaxFftSize(band: BandSpec): number {
   return Math.max(...getAllResolutions(band).map(({ fftSize }) => fftSize));
 }
 
+/** Returns where the gain of `band` reaches 0, in cycles per band sample. */
+export function getMaxFrequency({ upperEdge }: BandSpec): number {
+  return upperEdge.frequency + upperEdge.width / 2;
+}
+
 /** Returns the samples for which two consecutive grains overlap. */
 export function getOverlapLength({ fftSize, hop }: GrainGeometry): number {
   return Math.min(hop, fftSize - hop);

@@ -48,7 +48,7 @@ export class GrainSynthesizer {
     const { real, imaginary } = spectrum.bins;
     const { real: outputReal, imaginary: outputImaginary } = this.rotated;
     const { real: filterReal, imaginary: filterImaginary } = spectrum.passband.gains;
-    const filterEndBin = filterReal.length;
+    const { complexEndBin } = spectrum.passband;
     const { cos, sin } = Math;
     let bin = spectrum.passband.firstBin;
     let previousCosine = cos(rotations[0]);
@@ -63,13 +63,13 @@ export class GrainSynthesizer {
       const regionIm = gain * sine;
       const endBin = endBins[peak];
       do {
-        let gainRe = regionRe;
-        let gainIm = regionIm;
-        if (bin < filterEndBin) {
-          const filterRe = filterReal[bin];
+        const filterRe = filterReal[bin];
+        let gainRe = regionRe * filterRe;
+        let gainIm = regionIm * filterRe;
+        if (bin < complexEndBin) {
           const filterIm = filterImaginary[bin];
-          gainRe = regionRe * filterRe - regionIm * filterIm;
-          gainIm = regionIm * filterRe + regionRe * filterIm;
+          gainRe -= regionIm * filterIm;
+          gainIm += regionRe * filterIm;
         }
         const mirror = fftSize - bin;
         const re = real[bin];

@@ -130,13 +130,12 @@ export class VocoderBand {
 
   /** Begins a new grain at `outputFrame`, and returns the source position that it should play. */
   private placeGrain(playhead: Playhead, outputFrame: number): number {
-    const { spec, resampler, onsets } = this.options;
+    const { spec, onsets } = this.options;
     const grain = this.previousGrain;
     this.previousGrain = this.grain;
     this.grain = grain;
     grain.outputFrame = outputFrame;
     grain.pitchStep = playhead.pitchStep;
-    resampler.isDraft = chooseStretchMode(playhead) === 'skim';
     const lockedFrameCount = getLockedFrameCount(spec, this.analyzer.resolutions.next.spec);
     return warpPosition(onsets, playhead, getPositionAt(playhead, outputFrame), lockedFrameCount);
   }

@@ -20,7 +20,8 @@ export class FrameReader {
   }
 
   startAt(centerPosition: number, step: number): void {
-    this.centerPosition = centerPosition;
+    // At a step of 1, the resampler copies whole frames.
+    this.centerPosition = step === 1 ? Math.round(centerPosition) : centerPosition;
     this.step = step;
     this.validEnd = this.validStart;
   }

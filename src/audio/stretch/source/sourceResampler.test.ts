@@ -4,6 +4,7 @@ import { measureLevelDb } from '../../../../test/audio/measureOutput';
 import { measureErrorDb } from '../../../../tools/quality/metrics';
 import { sampleSignal } from '../../../../tools/quality/signals';
 import { createStereoBuffer } from '../../dsp/stereoBuffer';
+import { createFlatDesign } from './kernelDesign';
 import { SourcePyramid } from './sourcePyramid';
 import { SourceResampler } from './sourceResampler';
 
@@ -12,7 +13,13 @@ const KERNEL_OPTIONS = { tapCount: 18, cutoff: 0.5, windowBeta: 7, phaseCount: 6
 function readTone(frequencyHz, step) {
   const pyramid = new SourcePyramid(createSignalReader(createToneSignal(frequencyHz)), 2);
   const output = createStereoBuffer(200);
-  new SourceResampler(pyramid, KERNEL_OPTIONS).readFrames(-48_000, step, output, 0, 200);
+  new SourceResampler(pyramid, createFlatDesign(KERNEL_OPTIONS)).readFrames(
+    -48_000,
+    step,
+    output,
+    0,
+    200,
+  );
   return output.right;
 }
 

@@ -2,16 +2,13 @@
 
 /**
  * Reads the source at any position and step. The pyramid takes the whole octaves of the step, and a
- * sinc kernel the remaining factor, which is below 2.
+ * kernel the remaining factor, which is below 2.
  */
+import { DECIMATOR_DELAY } from '../../dsp/halfBandDecimator';
 import { getKernelRadius, resampleFrames } from '../../dsp/resampler';
-import {
-  TAP_GROUP_SIZE,
-  createSincKernel,
-  type SincKernel,
-  type SincKernelOptions,
-} from '../../dsp/sincKernel';
+import { computeKernelGain, createSincKernel, type SincKernel } from '../../dsp/sincKernel';
 import { copyFrames, type StereoBuffer } from '../../dsp/stereoBuffer';
+import { MIN_DESIGN_STEP, type KernelDesign } from './kernelDesign';
 import {
   convertToLevelPosition,
   createLevelBuffer,
@@ -23,31 +20,43 @@ import {
 /** Steps share a kernel within this fraction of an octave, which bounds the count of kernels. */
 const KERNELS_PER_OCTAVE = 12;
 
+function getDesignStep(levelStep: number): number {
+  const octaves = Math.log2(Math.max(MIN_DESIGN_STEP, levelStep));
+  return 2 ** (Math.round(KERNELS_PER_OCTAVE * octaves) / KERNELS_PER_OCTAVE);
+}
+
 export class SourceResampler {
-  /** Halves the length of the kernels, which lets some aliasing through. */
-  isDraft = false;
   private readonly pyramid: SourcePyramid;
-  private readonly options: SincKernelOptions;
-  private readonly kernels: SincKernel[] = [];
-  private readonly draftKernels: SincKernel[] = [];
+  private readonly designKernel: KernelDesign;
+  private readonly kernels = new Map<number, SincKernel>();
   private input = createLevelBuffer(0);
   private inputCapacity = 0;
 
-  /** `options` describes the kernel at a step of 1. Its `tapCount` is rounded to whole groups. */
-  constructor(pyramid: SourcePyramid, options: SincKernelOptions) {
+  constructor(pyramid: SourcePyramid, designKernel: KernelDesign) {
     this.pyramid = pyramid;
-    this.options = options;
+    this.designKernel = designKernel;
   }
 
   /** Returns how many source frames `readFrames` reads beyond its first and last positions. */
   getMargin(step: number): number {
     const level = getPyramidLevel(step);
-    return ((this.options.tapCount + TAP_GROUP_SIZE) << level) + getLevelMargin(level);
+    const { tapCount } = this.designKernel(getDesignStep(step / (1 << level)));
+    return (Math.ceil(tapCount / 2 + DECIMATOR_DELAY + 2) << level) + getLevelMargin(level);
+  }
+
+  /** Returns a function for the gain of `readFrames` at a frequency in radians per output sample. */
+  createFrequencyResponse(step: number): (frequency: number) => number {
+    if (step === 1) {
+      return () => 1;
+    }
+    const levelStep = step / (1 << getPyramidLevel(step));
+    const kernel = this.getKernel(levelStep);
+    return (frequency) => computeKernelGain(kernel, frequency / levelStep);
   }
 
   /**
    * Writes the source at `startPosition`, `startPosition + step` and so on to `output`, from
-   * `startIndex` up to `endIndex`.
+   * `startIndex` up to `endIndex`. A step of 1 copies the source from the nearest frame.
    */
   readFrames(
     startPosition: number,
@@ -56,28 +65,22 @@ export class SourceResampler {
     startIndex: number,
     endIndex: number,
   ): void {
+    const frameCount = endIndex - startIndex;
+    if (step === 1) {
+      const inputPosition = this.loadInput(0, Math.round(startPosition), frameCount, 0);
+      copyFrames(this.input, inputPosition, output, startIndex, frameCount);
+      return;
+    }
     const level = getPyramidLevel(step);
     const levelStep = step / (1 << level);
-    const levelPosition = convertToLevelPosition(startPosition, level);
-    const frameCount = endIndex - startIndex;
-    if (levelStep === 1 && Number.isInteger(levelPosition)) {
-      const inputPosition = this.loadInput(level, levelPosition, frameCount, 0);
-      copyFrames(this.input, inputPosition, output, startIndex, frameCount);
-    } else {
-      const kernel = this.getKernel(levelStep);
-      const position = this.loadInput(
-        level,
-        levelPosition,
-        frameCount * levelStep,
-        getKernelRadius(kernel),
-      );
-      resampleFrames(kernel, this.input, output, {
-        position,
-        step: levelStep,
-        startIndex,
-        endIndex,
-      });
-    }
+    const kernel = this.getKernel(levelStep);
+    const position = this.loadInput(
+      level,
+      convertToLevelPosition(startPosition, level),
+      frameCount * levelStep,
+      getKernelRadius(kernel),
+    );
+    resampleFrames(kernel, this.input, output, { position, step: levelStep, startIndex, endIndex });
   }
 
   /** Loads `length` frames from `position` with `radius` on both sides, and returns its index. */
@@ -93,20 +96,13 @@ export class SourceResampler {
     );
   }
 
-  /**
-   * A step above 1 lowers the Nyquist frequency, and so stretches the kernel by the same factor.
-   */
   private getKernel(levelStep: number): SincKernel {
-    const { options } = this;
-    const index = Math.max(0, Math.round(KERNELS_PER_OCTAVE * Math.log2(levelStep)));
-    const scale = 2 ** (index / KERNELS_PER_OCTAVE);
-    const kernels = this.isDraft ? this.draftKernels : this.kernels;
-    const groupCount = (options.tapCount * scale) / TAP_GROUP_SIZE / (this.isDraft ? 2 : 1);
-    kernels[index] ??= createSincKernel({
-      ...options,
-      tapCount: TAP_GROUP_SIZE * Math.round(groupCount),
-      cutoff: options.cutoff / scale,
-    });
-    return kernels[index];
+    const designStep = getDesignStep(levelStep);
+    let kernel = this.kernels.get(designStep);
+    if (kernel === undefined) {
+      kernel = createSincKernel(this.designKernel(designStep));
+      this.kernels.set(designStep, kernel);
+    }
+    return kernel;
   }
 }

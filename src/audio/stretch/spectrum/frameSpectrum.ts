@@ -63,7 +63,7 @@ export class FrameSpectrum {
   private measurePower(): void {
     const { power } = this;
     const { real, imaginary } = this.bins;
-    const { firstBin, endBin } = this.passband;
+    const { firstBin, endBin, powerGains } = this.passband;
     const size = real.length;
     for (let bin = firstBin; bin < endBin; bin++) {
       const mirror = size - bin;
@@ -71,7 +71,8 @@ export class FrameSpectrum {
       const im = imaginary[bin];
       const mirrorRe = real[mirror];
       const mirrorIm = imaginary[mirror];
-      power[bin] = re * re + im * im + mirrorRe * mirrorRe + mirrorIm * mirrorIm;
+      power[bin] =
+        (re * re + im * im + mirrorRe * mirrorRe + mirrorIm * mirrorIm) * powerGains[bin];
     }
     power[endBin] = 0;
   }

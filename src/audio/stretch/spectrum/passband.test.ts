@@ -1,3 +1,4 @@
+import { FLAT_RESAMPLER } from '../../../../test/audio/createTestSpectrum';
 import { Passband } from './passband';
 
 const LOWER_BAND = { decimation: 1, upperEdge: { frequency: 0.25, width: 0.125 } };
@@ -5,7 +6,7 @@ const UPPER_BAND = { decimation: 1, upperEdge: { frequency: 0.5, width: 0 } };
 
 /** Returns the gains of bins 6 to 10, in percent. */
 function getCrossoverGains(passband) {
-  passband.setStep(1);
+  passband.setStep(1, FLAT_RESAMPLER);
   return [...passband.gains.real.subarray(6, 11)].map((gain) => Math.round(100 * gain));
 }
 
@@ -20,7 +21,20 @@ test('the upper band fades in by the same amounts', () => {
 test('a band ends at the Nyquist frequency of a source that is shifted down', () => {
   const passband = new Passband(32, UPPER_BAND, LOWER_BAND);
 
-  passband.setStep(0.75);
+  passband.setStep(0.75, FLAT_RESAMPLER);
 
   expect(passband.endBin).toBe(12);
+});
+
+describe('after a resampler that halves the amplitude', () => {
+  const passband = new Passband(32, UPPER_BAND, LOWER_BAND);
+  passband.setStep(1, { createFrequencyResponse: () => () => 0.5 });
+
+  test('the gain of a bin is doubled', () => {
+    expect(passband.gains.real[15]).toBe(2);
+  });
+
+  test('the power of a bin is multiplied by 4', () => {
+    expect(passband.powerGains[8]).toBe(4);
+  });
 });

@@ -2,8 +2,8 @@
 
 /**
  * The crossover filter of a band, as a gain for each bin. The sine ramps of two adjacent bands sum
- * to 1. It also removes the phase lag of the half-band filters before and after the band, so that
- * the bands add up in phase.
+ * to 1. It also equalizes the resampling kernel, and removes the phase lag of the half-band filters
+ * before and after the band, so that the bands add up in phase.
  */
 import { clampNumber } from '../../../domain/numbers';
 import { createComplexBuffer, type ComplexBuffer } from '../../dsp/fft';
@@ -12,8 +12,9 @@ import {
   INTERPOLATOR_DESIGN,
   createExcessPhaseLag,
 } from '../../dsp/halfBandDesign';
-import type { BandEdge, BandSpec } from '../band/bandSpec';
+import { getMaxFrequency, type BandEdge, type BandSpec } from '../band/bandSpec';
 import { getPyramidLevel } from '../source/sourcePyramid';
+import type { SourceResampler } from '../source/sourceResampler';
 
 /** The bins that are analyzed beyond each ramp, so that a peak at its end is found. */
 const LOWER_MARGIN_BINS = 1;
@@ -43,10 +44,13 @@ export class Passband {
   /** The bins to analyze. Bin 0 has no phase, so it is never among them. */
   readonly firstBin: number;
   endBin = 0;
-  /** The complex gain of each bin. That of a mirror is its conjugate, and higher bins have 1. */
+  /** The complex gain of each bin below `endBin`. That of a mirror is its conjugate. */
   readonly gains: ComplexBuffer;
-  /** The gain of each bin, up to the end of the last ramp. */
-  private readonly magnitudes: Float32Array;
+  /** The gains from this bin on are real, because no other band has a phase to match there. */
+  readonly complexEndBin: number;
+  /** Gives each bin below `endBin` the power that it had before resampling. */
+  readonly powerGains: Float32Array;
+  private readonly crossoverGains: Float32Array;
   private readonly fftSize: number;
   private readonly interpolatorCount: number;
   private step = NaN;
@@ -57,37 +61,57 @@ export class Passband {
     this.fftSize = fftSize;
     this.interpolatorCount = Math.round(Math.log2(band.decimation));
     this.minFrequency = (lowerEdge.frequency - lowerEdge.width / 2) * fftSize;
-    this.maxFrequency = (upperEdge.frequency + upperEdge.width / 2) * fftSize;
+    this.maxFrequency = getMaxFrequency(band) * fftSize;
     this.firstBin = Math.max(1, Math.floor(this.minFrequency) - LOWER_MARGIN_BINS);
-    // The highest band has no upper ramp and no band to match there, so most of it needs no gains.
+    // The highest band has no upper ramp.
     const lastEdge = upperEdge.width > 0 ? upperEdge : lowerEdge;
     const rampEndBin = Math.ceil((lastEdge.frequency + lastEdge.width / 2) * fftSize);
-    this.magnitudes = new Float32Array(rampEndBin + UPPER_MARGIN_BINS).map(
+    this.complexEndBin = rampEndBin + UPPER_MARGIN_BINS;
+    this.crossoverGains = new Float32Array(this.complexEndBin).map(
       (_, bin) => getRampGain(bin / fftSize, lowerEdge) - getRampGain(bin / fftSize, upperEdge),
     );
-    this.gains = createComplexBuffer(this.magnitudes.length);
+    this.gains = createComplexBuffer(fftSize / 2);
+    this.powerGains = new Float32Array(fftSize / 2);
   }
 
-  /** `step` is the source frames per band sample. */
-  setStep(step: number): void {
+  /** `step` is the source frames per band sample, at which `resampler` reads the band. */
+  setStep(step: number, resampler: Pick<SourceResampler, 'createFrequencyResponse'>): void {
     if (step === this.step) {
       return;
     }
-    const { fftSize, magnitudes, gains } = this;
     this.step = step;
     // Above the Nyquist frequency of the source there are only images from resampling.
-    const nyquistBin = Math.floor((Math.min(1, step) * fftSize) / 2);
+    const nyquistBin = Math.floor((Math.min(1, step) * this.fftSize) / 2);
     this.endBin = Math.min(nyquistBin, Math.ceil(this.maxFrequency) + UPPER_MARGIN_BINS);
+    this.equalizeResponse(resampler.createFrequencyResponse(step));
+    this.applyCrossovers();
+  }
+
+  private equalizeResponse(getResponse: (frequency: number) => number): void {
+    const { fftSize, endBin, powerGains } = this;
+    const { real } = this.gains;
+    const binFrequency = (2 * Math.PI) / fftSize;
+    for (let bin = 0; bin < endBin; bin++) {
+      const gain = 1 / getResponse(bin * binFrequency);
+      real[bin] = gain;
+      powerGains[bin] = gain * gain;
+    }
+  }
+
+  private applyCrossovers(): void {
+    const { fftSize, step, crossoverGains, gains } = this;
     const level = getPyramidLevel(step);
     const getInputLag = createExcessPhaseLag(DECIMATOR_DESIGN, level);
     const getOutputLag = createExcessPhaseLag(INTERPOLATOR_DESIGN, this.interpolatorCount);
-    for (let bin = 0; bin < magnitudes.length; bin++) {
-      if (magnitudes[bin] > 0) {
-        const frequency = (2 * Math.PI * bin) / fftSize;
-        const lag = getInputLag((frequency * (1 << level)) / step) + getOutputLag(frequency);
-        gains.real[bin] = magnitudes[bin] * Math.cos(lag);
-        gains.imaginary[bin] = magnitudes[bin] * Math.sin(lag);
-      }
+    for (let bin = 0; bin < Math.min(this.complexEndBin, this.endBin); bin++) {
+      const magnitude = gains.real[bin] * crossoverGains[bin];
+      const frequency = (2 * Math.PI * bin) / fftSize;
+      const lag =
+        magnitude > 0
+          ? getInputLag((frequency * (1 << level)) / step) + getOutputLag(frequency)
+          : 0;
+      gains.real[bin] = magnitude * Math.cos(lag);
+      gains.imaginary[bin] = magnitude * Math.sin(lag);
     }
   }
 }

@@ -1,0 +1,74 @@
+'worklet';
+
+/** Chooses the resampling kernel for each step. */
+import { findTapCount } from '../../dsp/resampler';
+import type { SincKernelOptions } from '../../dsp/sincKernel';
+
+/** `step` is the input samples per output sample, from `MIN_DESIGN_STEP` to 2. */
+export type KernelDesign = (step: number) => SincKernelOptions;
+
+/** At this step the output already has room for the whole input, so lower steps share its kernel. */
+export const MIN_DESIGN_STEP = 2 / 3;
+
+export interface BandKernelQuality {
+  /** By how much the kernel's gain falls from the end of the band to the start of its aliases. */
+  rejectionDb: number;
+  /** A higher value reaches `rejectionDb` with fewer taps, but needs more equalization. */
+  maxWindowBeta: number;
+  phaseCount: number;
+}
+
+const DECIBELS_PER_NEPER = 20 / Math.LN10;
+/** The correction at 0 Hz in `createSincKernel` widens the response by about 5%. */
+const STOPBAND_SCALE = 0.95;
+
+/**
+ * Returns kernels with a flat passband. `options` is for a step of up to 1. A higher step lowers the
+ * Nyquist frequency, and so stretches the kernel by the same factor.
+ */
+export function createFlatDesign(options: SincKernelOptions): KernelDesign {
+  return (step) => {
+    const scale = Math.max(1, step);
+    return {
+      ...options,
+      tapCount: findTapCount((tapCount) => tapCount >= options.tapCount * scale),
+      cutoff: options.cutoff / scale,
+    };
+  };
+}
+
+/**
+ * Returns about how far the response of a Kaiser-like window is above its sidelobes, at `distance`
+ * before the end of its main lobe. `lobeRadius` and `distance` are in cycles per sample.
+ */
+function estimateRejectionDb(tapCount: number, lobeRadius: number, distance: number): number {
+  const frequency = Math.max(0, lobeRadius - distance);
+  return DECIBELS_PER_NEPER * Math.PI * tapCount * Math.sqrt(lobeRadius ** 2 - frequency ** 2);
+}
+
+/**
+ * Returns kernels that only keep aliases out of a band, which ends at `maxFrequency` cycles per
+ * output sample. Their gain already falls across the band, and `Passband` equalizes that, as in a
+ * non-uniform FFT. This takes about half the taps of a flat passband.
+ */
+export function createBandDesign(maxFrequency: number, quality: BandKernelQuality): KernelDesign {
+  const { rejectionDb, maxWindowBeta, phaseCount } = quality;
+  return (step) => {
+    const bandEnd = Math.min(0.5, maxFrequency / step);
+    const aliasStart = 1 / step - bandEnd;
+    const stopbandStart = STOPBAND_SCALE * aliasStart;
+    const getLobeRadius = (tapCount: number): number =>
+      Math.min(stopbandStart, maxWindowBeta / (Math.PI * tapCount));
+    const tapCount = findTapCount(
+      (count) =>
+        estimateRejectionDb(count, getLobeRadius(count), aliasStart - bandEnd) >= rejectionDb,
+    );
+    const lobeRadius = getLobeRadius(tapCount);
+    return {
+      tapCount,
+      cutoff: stopbandStart - lobeRadius,
+      windowBeta: Math.PI * tapCount * lobeRadius,
+      phaseCount,
+    };
+  };
+}
