@@ -7,6 +7,7 @@ export const DECIMATOR_DELAY = computeHalfBandDelay(DECIMATOR_DESIGN) - 1;
 
 /** Halves the sample rate of one channel. */
 export class HalfBandDecimator {
+  readonly factor = 2;
   private readonly state = new Float32Array(6);
 
   clearState(): void {

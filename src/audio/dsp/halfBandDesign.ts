@@ -1,8 +1,8 @@
 'worklet';
 
 /**
- * 9th-order elliptic half-band filters in polyphase form: two branches of two allpass sections
- * each, which run at the lower of the two sample rates. Frequencies here are relative to that rate.
+ * Elliptic half-band filters in polyphase form: two branches of allpass sections, which run at the
+ * lower of the two sample rates. Frequencies here are relative to that rate.
  */
 
 /** The coefficients of the first and second allpass sections of branches A and B. */
@@ -22,6 +22,17 @@ export const INTERPOLATOR_DESIGN: HalfBandDesign = {
   firstB: 0.283829345,
   secondA: 0.545323651,
   secondB: 0.834411891,
+};
+
+/**
+ * Flat to 0.2, and 70 dB down from 0.8, which suffices an octave above one of the other two designs.
+ * A section with a coefficient of 1 passes its input, so the filters omit it.
+ */
+export const OVERSAMPLED_DESIGN: HalfBandDesign = {
+  firstA: 0.12474455,
+  firstB: 0.56258499,
+  secondA: 1,
+  secondB: 1,
 };
 
 const NEAR_ZERO_FREQUENCY = 1e-6;

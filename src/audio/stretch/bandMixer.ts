@@ -4,14 +4,14 @@
  * Sums bands of different sample rates, from the lowest upwards, through a chain of interpolators.
  */
 import type { ChannelCount } from '../../domain/track';
-import { INTERPOLATOR_DELAY, HalfBandInterpolator } from '../dsp/halfBandInterpolator';
 import {
-  OVERSAMPLED_INTERPOLATOR_DELAY,
-  OversampledInterpolator,
-} from '../dsp/oversampledInterpolator';
+  EIGHTH_BAND_INTERPOLATOR_DELAY,
+  EighthBandInterpolator,
+} from '../dsp/eighthBandInterpolator';
+import { INTERPOLATOR_DELAY, HalfBandInterpolator } from '../dsp/halfBandInterpolator';
 import { createStereoBuffer, type StereoBuffer } from '../dsp/stereoBuffer';
 
-type Interpolator = HalfBandInterpolator | OversampledInterpolator;
+type Interpolator = HalfBandInterpolator | EighthBandInterpolator;
 
 /** The sum so far at one sample rate, and the filters that add it to the next higher rate. */
 interface Stage {
@@ -30,19 +30,14 @@ export class BandMixer {
 
   constructor(decimations: number[], blockFrameCount: number, channelCount: ChannelCount) {
     this.channelCount = channelCount;
-    // Without a band at 1/2 or 1/4 of the output rate, the sum at 1/4 is oversampled.
-    const firstDecimation = !decimations.includes(2) && !decimations.includes(4) ? 4 : 2;
+    const lastFactor = decimations.includes(2) || decimations.includes(4) ? 2 : 8;
     let delayFrameCount = 0;
-    for (
-      let decimation = firstDecimation;
-      decimation <= Math.max(...decimations);
-      decimation *= 2
-    ) {
-      const isOversampled = decimation === 4 && firstDecimation === 4;
+    for (let decimation = lastFactor; decimation <= Math.max(...decimations); decimation *= 2) {
+      const isEighthBand = decimation === 8 && lastFactor === 8;
       const createFilter = (): Interpolator =>
-        isOversampled ? new OversampledInterpolator() : new HalfBandInterpolator();
-      delayFrameCount += isOversampled
-        ? OVERSAMPLED_INTERPOLATOR_DELAY
+        isEighthBand ? new EighthBandInterpolator() : new HalfBandInterpolator();
+      delayFrameCount += isEighthBand
+        ? EIGHTH_BAND_INTERPOLATOR_DELAY
         : (INTERPOLATOR_DELAY * decimation) / 2;
       this.stages.unshift({
         decimation,

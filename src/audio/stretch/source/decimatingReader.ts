@@ -1,31 +1,42 @@
 'worklet';
 
 import type { ChannelCount } from '../../../domain/track';
-import { HalfBandDecimator } from '../../dsp/halfBandDecimator';
+import type { HalfBandDecimator } from '../../dsp/halfBandDecimator';
+import type { QuarterBandDecimator } from '../../dsp/quarterBandDecimator';
 import { createStereoBuffer, getStereoView, type StereoBuffer } from '../../dsp/stereoBuffer';
 import type { SourceReader } from '../types';
 
-/** After a non-sequential read, this many input frames settle the state of the filters. */
-const SETTLING_FRAMES = 64;
+type Decimator = HalfBandDecimator | QuarterBandDecimator;
 
-/** Reads blocks of a signal at half its sample rate, in any order. */
+/** After a non-sequential read, the state of the filters settles within this many output frames. */
+const SETTLING_FRAMES = 32;
+
+/** Reads blocks of a signal at a lower sample rate, in any order. */
 export class DecimatingReader {
   private readonly readInput: SourceReader;
   private readonly channelCount: ChannelCount;
   private readonly blockInput: StereoBuffer;
   private readonly settlingInput: StereoBuffer;
-  private readonly leftFilter = new HalfBandDecimator();
-  private readonly rightFilter = new HalfBandDecimator();
+  private readonly leftFilter: Decimator;
+  private readonly rightFilter: Decimator;
   private nextStartFrame = NaN;
 
-  constructor(readInput: SourceReader, blockFrameCount: number, channelCount: ChannelCount) {
+  constructor(
+    readInput: SourceReader,
+    blockFrameCount: number,
+    channelCount: ChannelCount,
+    createFilter: () => Decimator,
+  ) {
     this.readInput = readInput;
     this.channelCount = channelCount;
-    this.blockInput = createStereoBuffer(2 * blockFrameCount);
+    this.leftFilter = createFilter();
+    this.rightFilter = createFilter();
+    const { factor } = this.leftFilter;
+    this.blockInput = createStereoBuffer(factor * blockFrameCount);
     this.settlingInput = getStereoView(
       this.blockInput,
-      2 * blockFrameCount - SETTLING_FRAMES,
-      2 * blockFrameCount,
+      factor * (blockFrameCount - SETTLING_FRAMES),
+      factor * blockFrameCount,
     );
   }
 
@@ -36,12 +47,13 @@ export class DecimatingReader {
   }
 
   readBlock(startFrame: number, block: StereoBuffer): void {
+    const { factor } = this.leftFilter;
     if (startFrame !== this.nextStartFrame) {
       this.clearState();
-      this.readInput(2 * (startFrame - block.left.length), this.blockInput);
+      this.readInput(factor * (startFrame - block.left.length), this.blockInput);
       this.decimateFrames(this.settlingInput, block);
     }
-    this.readInput(2 * startFrame, this.blockInput);
+    this.readInput(factor * startFrame, this.blockInput);
     this.decimateFrames(this.blockInput, block);
     this.nextStartFrame = startFrame + block.left.length;
   }

@@ -6,7 +6,8 @@
  * keeps the caches. A level holds at most 1 MB, and each of the next four half of the previous one.
  */
 import type { ChannelCount } from '../../../domain/track';
-import { DECIMATOR_DELAY } from '../../dsp/halfBandDecimator';
+import { DECIMATOR_DELAY, HalfBandDecimator } from '../../dsp/halfBandDecimator';
+import { QUARTER_BAND_DECIMATOR_DELAY, QuarterBandDecimator } from '../../dsp/quarterBandDecimator';
 import { createStereoBuffer, type StereoBuffer } from '../../dsp/stereoBuffer';
 import type { SourceReader } from '../types';
 import { BlockCache } from './blockCache';
@@ -18,6 +19,8 @@ const MIN_BLOCK_FRAMES = 32;
 const CACHED_BLOCK_COUNT = 128;
 /** Keeps a step that is a power of two on its level despite rounding errors. */
 const OCTAVE_TOLERANCE = 1e-9;
+/** This level is computed from the source itself, because most settings do not read level 1. */
+const QUARTER_RATE_LEVEL = 2;
 
 /** Returns the highest level that has at least one frame per `step` source frames. */
 export function getPyramidLevel(step: number): number {
@@ -31,7 +34,11 @@ function getBlockFrameCount(level: number): number {
 /** Returns the fractional frame of `level` that holds source frame `position`. */
 export function convertToLevelPosition(position: number, level: number): number {
   const scale = 1 << level;
-  return (position + DECIMATOR_DELAY * (scale - 1)) / scale;
+  const delay =
+    level < QUARTER_RATE_LEVEL
+      ? DECIMATOR_DELAY * (scale - 1)
+      : QUARTER_BAND_DECIMATOR_DELAY + DECIMATOR_DELAY * (scale - (1 << QUARTER_RATE_LEVEL));
+  return (position + delay) / scale;
 }
 
 /**
@@ -99,10 +106,13 @@ export class SourcePyramid {
 
   private addDecimatedLevel(): void {
     const level = this.levels.length;
+    const isQuarterRate = level === QUARTER_RATE_LEVEL;
+    const inputLevel = isQuarterRate ? 0 : level - 1;
     const reader = new DecimatingReader(
-      (startFrame, block) => this.readBlocks(level - 1, startFrame, block.left.length, block),
+      (startFrame, block) => this.readBlocks(inputLevel, startFrame, block.left.length, block),
       getBlockFrameCount(level),
       this.channelCount,
+      () => (isQuarterRate ? new QuarterBandDecimator() : new HalfBandDecimator()),
     );
     this.decimatingReaders.push(reader);
     this.addLevel((startFrame, block) => reader.readBlock(startFrame, block));
