@@ -46,21 +46,18 @@ function formatPairedStores(outputs: Complex[]): string[] {
     ...((pair + 1) / radix > MIN_SKIPPED_FREQUENCY
       ? [`if (pairCount <= ${pair}) { continue; }`]
       : []),
-    formatStore('low', 'low += span', outputs[pair]),
-    formatStore('high', 'high -= span', outputs[radix - 1 - pair]),
+    formatStore('low', 'low += step', outputs[pair]),
+    formatStore('high', 'high -= step', outputs[radix - 1 - pair]),
   ]);
 }
 
-function formatPass(type: string, radix: number, parameter: string, loop: string): string {
+function formatPass(type: string, radix: number, parameters: string, body: string): string {
   return `import type { ${type} } from '../fftPass';
 
 /* eslint prefer-const: off */
 // prettier-ignore
-export function run${type}${radix}({ input, output, ${parameter} }: ${type}): void {
-  const { real, imaginary } = input;
-  const { real: outputReal, imaginary: outputImaginary } = output;
-  const stride = real.length / ${radix};
-${loop}
+export function run${type}${radix}({ input, output, ${parameters} }: ${type}): void {
+${body}
 }
 `;
 }
@@ -116,38 +113,63 @@ function formatLoads(radix: number): string[] {
 export function formatFirstPass(radix: number): string {
   const { declarations, statements, outputs } = formatButterfly(radix);
   const stores = outputs.map((value) => formatStore('write', '++write', value));
-  const loop = `  const { window, taperLength${radix < MIN_GROUPED_RADIX ? '' : ', nonzeroLength'} } = shape;
+  const body = `  const { real, imaginary } = input;
+  const { real: outputReal, imaginary: outputImaginary } = output;
+  const stride = real.length / ${radix};
+  const { window, taperLength${radix < MIN_GROUPED_RADIX ? '' : ', nonzeroLength'} } = shape;
   for (let first = 0, write = -1; first < stride; first++) {
 ${indentLines(declarations, 2)}
     let read = first, weight;
 ${indentLines([...formatLoads(radix), ...statements, ...stores], 2)}
   }`;
-  return formatPass('FirstPass', radix, 'shape', loop);
+  return formatPass('FirstPass', radix, 'shape', body);
 }
 
-/** The loop is flat, because Hermes copies each variable in every iteration of a nested loop. */
+/**
+ * The butterfly of `span - bin` has the conjugate twiddle factors of `bin`. It runs the same code
+ * with the real and imaginary parts exchanged and its outputs reversed, so both share one read.
+ */
 export function formatLaterPass(radix: number): string {
   const { declarations, statements, outputs } = formatButterfly(radix);
   const rotatedPoints = getIndexes(radix).slice(1);
+  const factors = wrapItems(rotatedPoints.map((point) => `cos${point}, sin${point}`));
   const unrotated = { re: 're', im: 'im' };
   const loads = rotatedPoints.flatMap((point) => [
     formatAssignment(unrotated, formatInput(point)),
-    `cosine = factors.cos${point}; sine = factors.sin${point};`,
-    formatAssignment(getVariable(point), formatRotation(unrotated, 'cosine', 'sine')),
+    formatAssignment(getVariable(point), formatRotation(unrotated, `cos${point}`, `sin${point}`)),
   ]);
-  const loop = `  const span = twiddles.length;
+  const body = `  const { real: inputReal, imaginary: inputImaginary } = input;
+  const { real: resultReal, imaginary: resultImaginary } = output;
+  const stride = inputReal.length / ${radix};
+  const groupCount = stride / span;
   const pairCount = Math.ceil(endBin / span);
-  for (let first = 0, bin = -1; first < stride; first++) {
-    bin = bin + 1 < span ? bin + 1 : 0;
-    const factors = twiddles[bin];
-${indentLines(declarations, 2)}
-    let re, im, cosine, sine;
-    let read = first;
-    ${formatLoad(0)}
-${indentLines([...loads, ...statements], 2)}
-    const start = bin + (first - bin) * ${radix};
-    let low = start - span, high = start + ${radix} * span;
-${indentLines(formatPairedStores(outputs), 2)}
+  for (let bin = 0; 2 * bin <= span; bin++) {
+    const {
+${indentLines(
+  factors.map((line) => `${line},`),
+  3,
+)}
+    } = twiddles[bin];
+    const butterflyCount = bin > 0 && 2 * bin < span ? 2 * groupCount : groupCount;
+    let butterfly = 0;
+    do {
+      let real = inputReal, imaginary = inputImaginary;
+      let outputReal = resultReal, outputImaginary = resultImaginary;
+      let groupStart = butterfly * span, groupBin = bin, step = span;
+      if (butterfly >= groupCount) {
+        real = inputImaginary; imaginary = inputReal;
+        outputReal = resultImaginary; outputImaginary = resultReal;
+        groupStart -= stride; groupBin = span - bin; step = -span;
+      }
+${indentLines(declarations, 3)}
+      let re, im;
+      let read = groupStart + groupBin;
+      ${formatLoad(0)}
+${indentLines([...loads, ...statements], 3)}
+      const middle = groupStart * ${radix} + groupBin + ${(radix - 1) / 2} * span;
+      let low = middle - ${(radix + 1) / 2} * step, high = middle + ${(radix + 1) / 2} * step;
+${indentLines(formatPairedStores(outputs), 3)}
+    } while (++butterfly < butterflyCount);
   }`;
-  return formatPass('LaterPass', radix, 'twiddles, endBin', loop);
+  return formatPass('LaterPass', radix, 'span, twiddles, endBin', body);
 }

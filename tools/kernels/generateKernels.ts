@@ -8,8 +8,8 @@ import { formatFirstPass, formatLaterPass } from './fftPasses';
 import { formatResamplingLoops } from './resamplingLoops';
 
 const OUTPUT_DIRECTORY = path.join(__dirname, '../../src/audio/dsp/generated');
-const FIRST_PASS_RADICES = [2, 4, 6, 16, 32, 48];
-const LATER_PASS_RADICES = [2, 16, 32];
+const FIRST_PASS_RADICES = [4, 8, 12, 16, 32, 48];
+const LATER_PASS_RADICES = [16, 32];
 const TAP_COUNTS = [4, 6, 8, 10, 12, 14, 18, 24, 30, 36, 48];
 
 interface KernelFile {

@@ -1,13 +1,12 @@
 'worklet';
 
+import { runFirstPass12 } from './generated/firstPass12';
 import { runFirstPass16 } from './generated/firstPass16';
-import { runFirstPass2 } from './generated/firstPass2';
 import { runFirstPass32 } from './generated/firstPass32';
 import { runFirstPass4 } from './generated/firstPass4';
 import { runFirstPass48 } from './generated/firstPass48';
-import { runFirstPass6 } from './generated/firstPass6';
+import { runFirstPass8 } from './generated/firstPass8';
 import { runLaterPass16 } from './generated/laterPass16';
-import { runLaterPass2 } from './generated/laterPass2';
 import { runLaterPass32 } from './generated/laterPass32';
 import {
   createTwiddles,
@@ -42,14 +41,13 @@ const FIRST_KERNELS: Kernel<FirstPass>[] = [
   { radix: 48, runPass: runFirstPass48 },
   { radix: 32, runPass: runFirstPass32 },
   { radix: 16, runPass: runFirstPass16 },
-  { radix: 6, runPass: runFirstPass6 },
+  { radix: 12, runPass: runFirstPass12 },
+  { radix: 8, runPass: runFirstPass8 },
   { radix: 4, runPass: runFirstPass4 },
-  { radix: 2, runPass: runFirstPass2 },
 ];
 const LATER_KERNELS: Kernel<LaterPass>[] = [
   { radix: 16, runPass: runLaterPass16 },
   { radix: 32, runPass: runLaterPass32 },
-  { radix: 2, runPass: runLaterPass2 },
 ];
 
 export function createComplexBuffer(size: number): ComplexBuffer {
@@ -77,7 +75,7 @@ function findPlan(size: number): Plan {
       }
     }
   }
-  throw new Error(`size (${size}) is not a power of two, or 6 times a power of two`);
+  throw new Error(`size (${size}) is not a power of two from 4, or 192 times a power of two`);
 }
 
 /**
@@ -86,15 +84,19 @@ function findPlan(size: number): Plan {
  */
 export class Fft {
   private readonly firstKernel: Kernel<FirstPass>;
-  private readonly laterPasses: { kernel: Kernel<LaterPass>; twiddles: Twiddles[] }[] = [];
+  private readonly laterPasses: {
+    kernel: Kernel<LaterPass>;
+    span: number;
+    twiddles: Twiddles[];
+  }[] = [];
   private readonly scratch: ComplexBuffer;
 
-  /** `size` is a power of two from 2, or 6 times a power of two. */
+  /** `size` is a power of two from 4, or 192 times a power of two. */
   constructor(size: number) {
     const { firstKernel, laterKernels } = findPlan(size);
     let span = firstKernel.radix;
     for (const kernel of laterKernels) {
-      this.laterPasses.push({ kernel, twiddles: createTwiddles(kernel.radix, span) });
+      this.laterPasses.push({ kernel, span, twiddles: createTwiddles(kernel.radix, span) });
       span *= kernel.radix;
     }
     this.firstKernel = firstKernel;
@@ -112,12 +114,13 @@ export class Fft {
       shape: { window, taperLength, nonzeroLength },
     });
     for (let index = 0; index < laterPasses.length; index++) {
-      const { kernel, twiddles } = laterPasses[index];
+      const { kernel, span, twiddles } = laterPasses[index];
       const isLast = index === laterPasses.length - 1;
       const destination = source === output ? scratch : output;
       kernel.runPass({
         input: source,
         output: destination,
+        span,
         twiddles,
         endBin: isLast ? endBin : Infinity,
       });

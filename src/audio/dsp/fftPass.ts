@@ -23,10 +23,11 @@ export interface FirstPass {
   shape: InputShape;
 }
 
-/** Combines each `radix` transforms of `twiddles.length` points into one transform. */
+/** Combines each `radix` transforms of `span` points into one transform. */
 export interface LaterPass {
   input: ComplexBuffer;
   output: ComplexBuffer;
+  span: number;
   twiddles: Twiddles[];
   /** The bins from this one to its mirror may be left unwritten. */
   endBin: number;
@@ -38,11 +39,11 @@ export interface LaterPass {
  */
 export type Twiddles = Record<string, number>;
 
-/** Returns the twiddle factors of the pass that combines transforms of `span` points. */
+/** Returns the twiddle factors of a `LaterPass` for bins 0 to `span / 2`. The rest are conjugates. */
 export function createTwiddles(radix: number, span: number): Twiddles[] {
   const cosineKeys = Array.from({ length: radix }, (_, point) => `cos${point}`);
   const sineKeys = Array.from({ length: radix }, (_, point) => `sin${point}`);
-  return Array.from({ length: span }, (_, bin) => {
+  return Array.from({ length: span / 2 + 1 }, (_, bin) => {
     const twiddles: Twiddles = {};
     for (let point = 1; point < radix; point++) {
       const angle = (2 * Math.PI * bin * point) / (radix * span);
