@@ -104,7 +104,7 @@ const EFFICIENT: Profile = {
   bands: [BASS, LOW_MIDDLE, MIDDLE, TREBLE],
   bandwidthHz: 16_000,
   trebleKernel: { rejectionDb: 46, maxWindowBeta: 8, phaseCount: 320 },
-  lowerKernel: { rejectionDb: 60, maxWindowBeta: 8, phaseCount: 640 },
+  lowerKernel: { rejectionDb: 60, maxWindowBeta: 8.5, phaseCount: 640 },
   bypassKernel: { tapCount: 18, cutoff: 0.5, windowBeta: 7, phaseCount: 640 },
 };
 
