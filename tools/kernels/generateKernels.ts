@@ -8,7 +8,7 @@ import { formatFirstPass, formatLaterPass } from './fftPasses';
 import { formatResamplingLoops } from './resamplingLoops';
 
 const OUTPUT_DIRECTORY = path.join(__dirname, '../../src/audio/dsp/generated');
-const FIRST_PASS_RADICES = [4, 8, 12, 16, 32, 48];
+const FIRST_PASS_RADICES = [8, 12, 16, 32, 48, 64];
 const LATER_PASS_RADICES = [16, 32];
 const TAP_COUNTS = [4, 6, 8, 10, 12, 14, 18, 24, 30, 36, 48];
 

@@ -18,7 +18,7 @@ function computeRealPartOfDft({ real, imaginary }) {
   );
 }
 
-test.each([4, 8, 16, 32, 64, 128, 192, 256, 384, 512, 768, 1024, 1536, 2048])(
+test.each([8, 16, 32, 64, 128, 192, 256, 384, 512, 768, 1024, 1536, 2048])(
   'computeForward equals the DFT of %d points',
   (size) => {
     const output = createComplexBuffer(size);

@@ -3,8 +3,8 @@
 import { runFirstPass12 } from './generated/firstPass12';
 import { runFirstPass16 } from './generated/firstPass16';
 import { runFirstPass32 } from './generated/firstPass32';
-import { runFirstPass4 } from './generated/firstPass4';
 import { runFirstPass48 } from './generated/firstPass48';
+import { runFirstPass64 } from './generated/firstPass64';
 import { runFirstPass8 } from './generated/firstPass8';
 import { runLaterPass16 } from './generated/laterPass16';
 import { runLaterPass32 } from './generated/laterPass32';
@@ -40,10 +40,10 @@ interface Plan {
 const FIRST_KERNELS: Kernel<FirstPass>[] = [
   { radix: 48, runPass: runFirstPass48 },
   { radix: 32, runPass: runFirstPass32 },
+  { radix: 64, runPass: runFirstPass64 },
   { radix: 16, runPass: runFirstPass16 },
   { radix: 12, runPass: runFirstPass12 },
   { radix: 8, runPass: runFirstPass8 },
-  { radix: 4, runPass: runFirstPass4 },
 ];
 const LATER_KERNELS: Kernel<LaterPass>[] = [
   { radix: 16, runPass: runLaterPass16 },
@@ -75,7 +75,7 @@ function findPlan(size: number): Plan {
       }
     }
   }
-  throw new Error(`size (${size}) is not a power of two from 4, or 192 times a power of two`);
+  throw new Error(`size (${size}) is not a power of two from 8, or 192 times a power of two`);
 }
 
 /**
@@ -91,7 +91,7 @@ export class Fft {
   }[] = [];
   private readonly scratch: ComplexBuffer;
 
-  /** `size` is a power of two from 4, or 192 times a power of two. */
+  /** `size` is a power of two from 8, or 192 times a power of two. */
   constructor(size: number) {
     const { firstKernel, laterKernels } = findPlan(size);
     let span = firstKernel.radix;

@@ -60,7 +60,8 @@ export class GrainSplicer {
     this.readIndex = startIndex;
     this.endIndex = (left.length + after.hop - tailLength) / 2;
     this.tailGains = after.fadeGains;
-    copyFrames(samples, 0, this.tail, 0, left.length);
+    tailLeft.set(left);
+    tailRight.set(right);
   }
 
   /** Moves pending samples to `output` from `outputStart`, and returns their count. */

@@ -1,6 +1,6 @@
 'worklet';
 
-import { createStereoBuffer, type StereoBuffer } from '../../dsp/stereoBuffer';
+import { createStereoBuffer, getStereoView, type StereoBuffer } from '../../dsp/stereoBuffer';
 import type { SourceResampler } from './sourceResampler';
 
 /** A sliding window over the resampled source. After a move, only the new samples are resampled. */
@@ -11,6 +11,8 @@ export class FrameReader {
   step = 1;
   private readonly resampler: SourceResampler;
   private readonly samples: StereoBuffer;
+  /** Views of the middle of `samples`, by their length. */
+  private readonly frames = new Map<number, StereoBuffer>();
   private validStart = 0;
   private validEnd = 0;
 
@@ -47,7 +49,7 @@ export class FrameReader {
     this.centerPosition += distance * this.step;
   }
 
-  /** Returns a buffer whose middle `frameLength` samples are valid. */
+  /** Returns the `frameLength` samples around the center. They are valid until it moves. */
   readFrame(frameLength: number): StereoBuffer {
     const startIndex = (this.samples.left.length - frameLength) / 2;
     const endIndex = startIndex + frameLength;
@@ -63,7 +65,9 @@ export class FrameReader {
       this.resampleRange(this.validEnd, endIndex);
       this.validEnd = endIndex;
     }
-    return this.samples;
+    const frame = this.frames.get(frameLength) ?? getStereoView(this.samples, startIndex, endIndex);
+    this.frames.set(frameLength, frame);
+    return frame;
   }
 
   private resampleRange(startIndex: number, endIndex: number): void {

@@ -5,7 +5,7 @@
  * and never separates the channels: bin k and its mirror, bin size - k, together hold both.
  */
 import { createComplexBuffer, type ComplexBuffer, type Fft } from '../../dsp/fft';
-import { copyFrames, createStereoBuffer, type StereoBuffer } from '../../dsp/stereoBuffer';
+import type { StereoBuffer } from '../../dsp/stereoBuffer';
 import { MAX_GLIDE_BINS } from './frequencyEstimator';
 import type { Passband } from './passband';
 
@@ -24,7 +24,6 @@ export class FrameSpectrum {
   private readonly fft: Fft;
   private readonly window: Float32Array;
   private readonly taperLength: number;
-  private readonly frame: StereoBuffer;
 
   constructor(fft: Fft, window: Float32Array, passband: Passband) {
     const size = window.length;
@@ -33,21 +32,19 @@ export class FrameSpectrum {
     this.window = window;
     this.passband = passband;
     this.taperLength = window.indexOf(1);
-    this.frame = createStereoBuffer(size);
     this.bins = createComplexBuffer(size);
     this.previousBins = createComplexBuffer(size);
     this.power = new Float32Array(size / 2 + 1);
     this.previousPower = new Float32Array(size / 2 + 1);
   }
 
-  /** Transforms the middle of `samples`. The current spectrum becomes the previous one. */
-  transformFrame(samples: StereoBuffer): void {
-    const { previousBins: bins, previousPower: power, frame, fftSize } = this;
+  /** `frame` has `fftSize` samples. The current spectrum becomes the previous one. */
+  transformFrame(frame: StereoBuffer): void {
+    const { previousBins: bins, previousPower: power } = this;
     this.previousBins = this.bins;
     this.previousPower = this.power;
     this.bins = bins;
     this.power = power;
-    copyFrames(samples, (samples.left.length - fftSize) / 2, frame, 0, fftSize);
     this.fft.computeForward({ real: frame.left, imaginary: frame.right }, bins, {
       window: this.window,
       taperLength: this.taperLength,
