@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { AppSettings } from '../../domain/appSettings';
-import { SegmentedControl, type SegmentOption } from '../../ui/SegmentedControl';
+import type { RadioOption } from '../../ui/RadioGroup';
+import { SegmentedControl } from '../../ui/SegmentedControl';
 import { Text } from '../../ui/Text';
 import { SPACING } from '../../ui/theme';
 import { useApp, useAppSetting } from '../shell/useApp';
@@ -12,7 +13,7 @@ interface ChoiceSettingProps<Name extends ChoiceName> {
   name: Name;
   label: string;
   description?: string;
-  options: SegmentOption<AppSettings[Name]>[];
+  options: RadioOption<AppSettings[Name]>[];
 }
 
 /** Edits the app setting `name`, which has one of a few values. */

@@ -6,7 +6,7 @@ import type { SkipSeconds, ThemePreference } from '../../domain/appSettings';
 import { MAX_PRE_ROLL_MS } from '../../domain/loop';
 import { Card } from '../../ui/Card';
 import { Section } from '../../ui/Section';
-import type { SegmentOption } from '../../ui/SegmentedControl';
+import type { RadioOption } from '../../ui/RadioGroup';
 import { SwitchRow } from '../../ui/SwitchRow';
 import { SPACING } from '../../ui/theme';
 import { useApp, useAppSetting } from '../shell/useApp';
@@ -15,7 +15,7 @@ import { ChoiceSetting } from './ChoiceSetting';
 import { LinkRow } from './LinkRow';
 import { SettingsPage } from './SettingsPage';
 
-const SKIP_OPTIONS: SegmentOption<SkipSeconds>[] = [
+const SKIP_OPTIONS: RadioOption<SkipSeconds>[] = [
   { value: 1, label: '1 s' },
   { value: 5, label: '5 s' },
   { value: 10, label: '10 s' },
@@ -26,7 +26,7 @@ const PRE_ROLL_OPTIONS = [0, 1000, 2000, MAX_PRE_ROLL_MS].map((preRollMs) => ({
   label: `${preRollMs / 1000} s`,
 }));
 
-const THEME_OPTIONS: SegmentOption<ThemePreference>[] = [
+const THEME_OPTIONS: RadioOption<ThemePreference>[] = [
   { value: 'system', label: 'Auto' },
   { value: 'light', label: 'Light' },
   { value: 'dark', label: 'Dark' },
