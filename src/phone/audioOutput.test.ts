@@ -22,7 +22,7 @@ async function startPlayback({ playedMs = 200, outputLatencyMs = 0 } = {}) {
   const playback = createPlayback(createPhoneAudioOutput(() => outputLatencyMs));
   playback.loadSource(createTestSource(createToneSignal(440), 3000, 44_100), 0);
   playback.setPitchCents(1200);
-  playback.play();
+  playback.startPlayback();
   await advanceTime(playedMs);
   return playback;
 }
@@ -79,7 +79,7 @@ test('the controls run on another runtime, as on the UI thread', async () => {
 test('the context is suspended after a pause', async () => {
   const playback = await startPlayback();
 
-  playback.pause();
+  playback.pausePlayback();
   await advanceTime(2200);
 
   expect(fakeAudioGraph.contexts[0].operations.at(-1)).toBe('suspend');
@@ -89,7 +89,7 @@ test('a new context replaces one whose stream has failed', async () => {
   const playback = await startPlayback();
   fakeAudioGraph.contexts[0].hasFailed = true;
 
-  playback.play();
+  playback.startPlayback();
   await advanceTime(100);
 
   expect(fakeAudioGraph.contexts.map(({ device }) => device.isRunning)).toEqual([false, true]);

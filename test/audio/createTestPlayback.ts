@@ -60,7 +60,7 @@ export async function startTestPlayback(
   playedMs = 0,
 ): Promise<TestPlayback> {
   const testPlayback = createTestPlayback(options);
-  testPlayback.playback.play();
+  testPlayback.playback.startPlayback();
   await testPlayback.output.advanceTime(playedMs);
   return testPlayback;
 }

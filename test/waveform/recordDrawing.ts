@@ -10,7 +10,7 @@ export function recordDrawing(drawScene, scene) {
     fillGlow: (rect) => shapes.glows.push({ centerX: rect.x + rect.width / 2 }),
     fillPolygon: ({ key, createPoints }, placement, fill) =>
       shapes.polygons.push({ key, points: createPoints(), ...placement, ...fill }),
-    layOutText: (text) => ({ width: 7 * text.length, draw: () => shapes.texts.push(text) }),
+    layOutText: (text) => ({ width: 7 * text.length, drawAt: () => shapes.texts.push(text) }),
   };
   drawScene(painter, scene);
   return shapes;

@@ -29,8 +29,8 @@ function stretchSignal(
   signal: Signal,
   seconds: number,
 ): Float32Array {
-  const recording: Signal = (time) => signal(time) + NOISE_FLOOR_GAIN * NOISE_SIGNAL(time);
-  return stretch(sampleSignal(recording, seconds, OUTPUT_SAMPLE_RATE), setting);
+  const getNoisySample: Signal = (time) => signal(time) + NOISE_FLOOR_GAIN * NOISE_SIGNAL(time);
+  return stretch(sampleSignal(getNoisySample, seconds, OUTPUT_SAMPLE_RATE), setting);
 }
 
 function stretchNotes(stretch: Stretcher, setting: Setting, midiNotes: number[]): Float32Array {

@@ -46,33 +46,33 @@ describe('play and pause', () => {
     expect(await measureErrorDb(getSweepSample, 44_100)).toBeLessThan(-50);
   });
 
-  test('pause is silent within 50 ms', async () => {
+  test('pausePlayback is silent within 50 ms', async () => {
     const { playback, output } = await startTestPlayback({}, 500);
 
-    playback.pause();
+    playback.pausePlayback();
     const { left } = await output.advanceTime(200);
 
     expect(measurePeak(sliceMs(left, 50))).toBe(0);
   });
 
-  test('play continues from the paused position', async () => {
+  test('startPlayback continues from the paused position', async () => {
     const { playback, output } = await startTestPlayback({}, 500);
-    playback.pause();
+    playback.pausePlayback();
     await output.advanceTime(3000);
     const pausedMs = playback.controls.getPositionMs();
 
-    playback.play();
+    playback.startPlayback();
     await output.advanceTime(500);
 
     expect(Math.abs(playback.controls.getPositionMs() - pausedMs - 500)).toBeLessThan(15);
   });
 
-  test('play fades in without a click', async () => {
+  test('startPlayback fades in without a click', async () => {
     const { playback, output } = await startTestPlayback({}, 500);
-    playback.pause();
+    playback.pausePlayback();
     await output.advanceTime(200);
 
-    playback.play();
+    playback.startPlayback();
     const { left } = await output.advanceTime(200);
 
     expect(measureDiscontinuity(left)).toBeLessThan(CLICK_THRESHOLD);
@@ -81,7 +81,7 @@ describe('play and pause', () => {
   test('paused playback suspends the device', async () => {
     const { playback, output } = await startTestPlayback({}, 200);
 
-    playback.pause();
+    playback.pausePlayback();
     await output.advanceTime(3000);
 
     expect(output.device.isRunning).toBe(false);
@@ -90,7 +90,7 @@ describe('play and pause', () => {
   test('paused playback has no timer', async () => {
     const { playback, output } = await startTestPlayback({}, 200);
 
-    playback.pause();
+    playback.pausePlayback();
     await output.advanceTime(3000);
 
     expect(output.getScheduledTaskCount()).toBe(0);
@@ -102,7 +102,7 @@ describe.each([
   { speed: 0.75, totalCents: 300 },
 ])('at $speed× and $totalCents cents', (options) => {
   test.each([
-    ['pause', (playback) => playback.pause()],
+    ['pause', (playback) => playback.pausePlayback()],
     ['seekTo', (playback) => playback.seekTo(2001)],
     ['startScrub', (playback) => playback.startScrub(2001)],
     ['unloadSource', (playback) => playback.unloadSource()],

@@ -69,11 +69,11 @@ export function createPlayback(audioOutput: AudioOutput): Playback {
       session.ensureConnection();
     },
     unloadSource: () => replaceSource(null, 0),
-    play() {
+    startPlayback() {
       session.applySetting({ type: 'setPlaying', isPlaying: true });
       session.ensureConnection();
     },
-    pause: () => session.applySetting({ type: 'setPlaying', isPlaying: false }),
+    pausePlayback: () => session.applySetting({ type: 'setPlaying', isPlaying: false }),
     seekTo: (positionMs) => session.seekTo(positionMs, false),
     setSpeed(speed) {
       // Sending the speed of a trainer pass back could undo the worker's next step.

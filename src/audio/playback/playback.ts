@@ -30,8 +30,8 @@ export interface Playback {
   loadSource: (source: PcmSource, positionMs: number) => void;
   /** Stops playback. The source is not read again, so the caller can close it. */
   unloadSource: () => void;
-  play: () => void;
-  pause: () => void;
+  startPlayback: () => void;
+  pausePlayback: () => void;
   seekTo: (positionMs: number) => void;
   /** `speed` is 0 to 10. At 0 the sound at the position sustains while playback is on. */
   setSpeed: (speed: number) => void;

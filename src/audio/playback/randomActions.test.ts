@@ -50,8 +50,8 @@ function createCallArbitrary(weight, methodName, ...argumentArbitraries) {
 }
 
 const action = fc.oneof(
-  createCallArbitrary(200, 'play'),
-  createCallArbitrary(50, 'pause'),
+  createCallArbitrary(200, 'startPlayback'),
+  createCallArbitrary(50, 'pausePlayback'),
   createCallArbitrary(30, 'seekTo', positionMs),
   createCallArbitrary(100, 'setSpeed', fc.oneof(trainerSpeed, fc.constantFrom(0, 0.5, 1))),
   createCallArbitrary(
@@ -119,7 +119,7 @@ describe.each([1, 2])('after 10,000 random actions with seed %d', (seed) => {
   test('no sound remains once playback, the scrub and the tone have ended', async () => {
     const { playback, output } = testPlayback;
 
-    playback.pause();
+    playback.pausePlayback();
     playback.endScrub(0);
     playback.setReferenceTone(null);
     const { left } = await output.advanceTime(1000);
@@ -136,7 +136,7 @@ describe.each([1, 2])('after 10,000 random actions with seed %d', (seed) => {
     playback.setPitchCents(0);
     playback.setSound(NEUTRAL_SOUND);
     playback.setReferenceTone(null);
-    playback.play();
+    playback.startPlayback();
     const { left } = await output.advanceTime(1500);
 
     expect(measureFrequencyHz(sliceMs(left, 1000))).toBeCloseTo(440, 0);

@@ -44,7 +44,7 @@ describe('after the device fails', () => {
   test('a pause remains in effect, as after a call', async () => {
     const { playback, output } = await startTestPlayback({}, 500);
 
-    playback.pause();
+    playback.pausePlayback();
     await failDevice(output);
     await output.advanceTime(500);
 
@@ -54,10 +54,10 @@ describe('after the device fails', () => {
   test('play restarts it before the stall timeout', async () => {
     const { playback, output } = await startTestPlayback({}, 500);
     output.device.isRunning = false;
-    playback.pause();
+    playback.pausePlayback();
     await output.advanceTime(200);
 
-    playback.play();
+    playback.startPlayback();
     const { left } = await output.advanceTime(100);
 
     expect(measurePeak(left)).toBeCloseTo(0.5);
@@ -79,7 +79,7 @@ test('a sample rate that changed during a pause does not change the pitch', asyn
   await output.advanceTime(100);
 
   output.sampleRate = 44_100;
-  playback.play();
+  playback.startPlayback();
   const { left } = await output.advanceTime(500);
 
   expect(measureFrequencyHz(left.subarray(1000), 44_100)).toBeCloseTo(440, 0);
@@ -103,7 +103,7 @@ describe('a device that cannot start', () => {
     const { playback, output } = await playWithoutDevice();
 
     output.canStart = true;
-    playback.play();
+    playback.startPlayback();
     await output.advanceTime(500);
 
     expect(playback.controls.getPositionMs()).toBeCloseTo(5500, -2);

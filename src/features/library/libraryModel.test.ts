@@ -126,7 +126,7 @@ test('deleting a track deletes its settings, loops, markers and playlist entries
 
 test('deleting the playing track closes it', async () => {
   const { app, id } = await createAppWithOpenTrack();
-  app.player.play();
+  app.player.startPlayback();
 
   await app.library.deleteTrack(id);
 
@@ -136,7 +136,7 @@ test('deleting the playing track closes it', async () => {
 test('deleting another track leaves the open track playing', async () => {
   const { app } = await createAppWithOpenTrack();
   const otherTrack = await importTestTrack(app);
-  app.player.play();
+  app.player.startPlayback();
 
   await app.library.deleteTrack(otherTrack.id);
 
@@ -198,7 +198,7 @@ test("a track plays after the app's directory has moved", async () => {
   );
 
   await movedApp.player.openTrack(id);
-  movedApp.player.play();
+  movedApp.player.startPlayback();
 
   expect(measureFrequencyHz(await recordAppOutput(movedApp, 200))).toBeCloseTo(440, 0);
 });

@@ -23,7 +23,7 @@ beforeAll(async () => {
   for (let index = 0; index < TRACK_COUNT; index++) {
     const track = await importTestTrack(app, { durationMs: 200 });
     await app.player.openTrack(track.id);
-    app.player.play();
+    app.player.startPlayback();
     await app.services.audioOutput.advanceTime(20);
   }
   await app.peaks.waitUntilIdle();

@@ -16,10 +16,10 @@ const edge = fc.constantFrom('startMs', 'endMs');
 
 /** The arbitraries of each action's arguments. */
 const ARGUMENTS_BY_ACTION = {
-  play: [],
-  pause: [],
+  startPlayback: [],
+  pausePlayback: [],
   togglePlayback: [],
-  replay: [],
+  replayPassage: [],
   skipBackward: [],
   skipForward: [],
   seekTo: [positionMs],
@@ -84,7 +84,7 @@ describe('after 10,000 random actions', () => {
       minLoopMs = Math.min(minLoopMs, endMs - startMs);
     }
     await app.player.openTrack(TRACK_ID);
-    app.player.pause();
+    app.player.pausePlayback();
     await app.services.audioOutput.advanceTime(300);
     pausedOutput = await app.services.audioOutput.advanceTime(300);
     finalState = app.player.store.getState();

@@ -49,7 +49,7 @@ async function playFirstAvailableTrack(app: PlayThroughModels, trackIds: string[
   }
   player.seekTo(0);
   if (!isPauseRequested) {
-    player.play();
+    player.startPlayback();
   }
 }
 

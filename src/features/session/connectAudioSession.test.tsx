@@ -61,7 +61,7 @@ describe('session events', () => {
     ['a headphone unplug', unplugHeadphones],
     ['the Pause control', pressPause],
   ])('%s silences playback', async (_cause, sendEvent) => {
-    app.player.play();
+    app.player.startPlayback();
     await waitForSound();
 
     sendEvent();
@@ -86,7 +86,7 @@ describe('session events', () => {
   });
 
   test('playback stays paused after a call ends', () => {
-    app.player.play();
+    app.player.startPlayback();
 
     beginCall();
     endCall();
@@ -120,14 +120,14 @@ describe('the lock screen', () => {
   });
 
   test('shows the track when playback starts', async () => {
-    app.player.play();
+    app.player.startPlayback();
 
     expect(await getNotification()).toMatchObject({ title: 'Reel', state: 'playing' });
   });
 
   test('follows a seek while paused', async () => {
-    app.player.play();
-    app.player.pause();
+    app.player.startPlayback();
+    app.player.pausePlayback();
 
     app.player.seekTo(4_000);
 
@@ -135,7 +135,7 @@ describe('the lock screen', () => {
   });
 
   test('stays when another track opens, so that the foreground service continues', async () => {
-    app.player.play();
+    app.player.startPlayback();
 
     await openNewTrack('Jig.wav');
 
@@ -143,7 +143,7 @@ describe('the lock screen', () => {
   });
 
   test('is cleared when the track closes', async () => {
-    app.player.play();
+    app.player.startPlayback();
 
     await app.player.closeTrack();
 
@@ -153,16 +153,16 @@ describe('the lock screen', () => {
 
 describe('the wake lock', () => {
   test('is held during playback', () => {
-    app.player.play();
+    app.player.startPlayback();
 
     expect([...fakeKeepAwake.tags]).toEqual(['playback']);
   });
 
   test.each([
-    ['playback pauses', () => app.player.pause()],
+    ['playback pauses', () => app.player.pausePlayback()],
     ['keepAwake is turned off', () => app.settings.updateSettings({ keepAwake: false })],
   ])('is released when %s', (_cause, changeState) => {
-    app.player.play();
+    app.player.startPlayback();
 
     changeState();
 

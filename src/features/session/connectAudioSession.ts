@@ -10,9 +10,9 @@ function handleSessionEvent(player: PlayerModel, event: AudioSessionEvent): void
     case 'interrupted':
     case 'outputDisconnected':
     case 'pause':
-      return player.pause();
+      return player.pausePlayback();
     case 'play':
-      return player.play();
+      return player.startPlayback();
     case 'skipBackward':
       return player.skipBackward();
     case 'skipForward':

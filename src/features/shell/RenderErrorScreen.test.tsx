@@ -45,7 +45,7 @@ test('a dialog that throws leads back to the Library', async () => {
 test('a render error pauses playback', async () => {
   const app = await createTestApp();
   await app.player.openTrack((await importTestTrack(app)).id);
-  app.player.play();
+  app.player.startPlayback();
 
   await renderAppRoute(app, '/settings');
 

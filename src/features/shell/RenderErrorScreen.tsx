@@ -8,7 +8,7 @@ import { useApp } from './useApp';
 export function RenderErrorScreen({ retry }: Pick<ErrorBoundaryProps, 'retry'>): ReactElement {
   const { player } = useApp();
   // This screen has no Pause button.
-  useEffect(() => player.pause(), [player]);
+  useEffect(() => player.pausePlayback(), [player]);
   return (
     <FailureScreen
       title="Something went wrong"

@@ -7,7 +7,7 @@ import type { Timeline } from './useTimeline';
 export interface AccessibilityAction {
   name: string;
   label: string;
-  perform: () => void;
+  performAction: () => void;
 }
 
 interface PositionSliderProps {
@@ -36,8 +36,8 @@ export function PositionSlider({
   }
 
   const actions = [
-    { name: 'increment', label: 'Forward', perform: () => seekBy(stepMs) },
-    { name: 'decrement', label: 'Back', perform: () => seekBy(-stepMs) },
+    { name: 'increment', label: 'Forward', performAction: () => seekBy(stepMs) },
+    { name: 'decrement', label: 'Back', performAction: () => seekBy(-stepMs) },
     ...customActions,
   ];
   return (
@@ -49,7 +49,7 @@ export function PositionSlider({
       aria-valuetext={positionText}
       accessibilityActions={actions.map((action) => ({ name: action.name, label: action.label }))}
       onAccessibilityAction={({ nativeEvent }) =>
-        actions.find((action) => action.name === nativeEvent.actionName)?.perform()
+        actions.find((action) => action.name === nativeEvent.actionName)?.performAction()
       }
       style={StyleSheet.absoluteFill}
     >

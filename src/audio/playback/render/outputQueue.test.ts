@@ -5,7 +5,7 @@ import { MultibandVocoder } from '../../stretch/multibandVocoder';
 
 /** Returns the time from a pause to silence, which is about the length of the queue. */
 async function measurePauseDelayMs({ playback, output }) {
-  playback.pause();
+  playback.pausePlayback();
   const [sound] = findSounds((await output.advanceTime(500)).left);
   return sound.endMs;
 }

@@ -99,7 +99,7 @@ test('a late read of the previous source does not overwrite the current one', as
   const { playback, output } = await startTestPlayback({ readDelayMs: 300 }, 100);
 
   playback.loadSource(createTestSource(createToneSignal(660), 5000), 0);
-  playback.play();
+  playback.startPlayback();
   const { left } = await output.advanceTime(1000);
 
   expect(measureFrequencyHz(sliceMs(left, 100))).toBeCloseTo(660, 0);

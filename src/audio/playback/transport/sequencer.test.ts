@@ -114,10 +114,10 @@ test('the position stays at A during a rest', async () => {
 test('a pause during the count-in restarts the count-in', async () => {
   const { playback, output } = await startTrainer({ countInBeats: 3 });
   await output.advanceTime(800);
-  playback.pause();
+  playback.pausePlayback();
   await output.advanceTime(3200);
 
-  playback.play();
+  playback.startPlayback();
 
   expect(await recordSoundTimes(output, 1400)).toEqual(['0-30', '500-530', '1000-1030']);
 });

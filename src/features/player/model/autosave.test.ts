@@ -28,7 +28,7 @@ test('the settings persist across a restart', async () => {
 
 test('the position is saved during playback without a JS timer', async () => {
   const app = await openTestPlayer();
-  app.player.play();
+  app.player.startPlayback();
 
   await app.services.audioOutput.advanceTime(5500);
 

@@ -56,7 +56,7 @@ export function connectPlayback(
         }
         break;
       case 'failed':
-        transport.pause();
+        transport.pausePlayback();
         store.setState({ hasPlaybackFailed: true });
         notifier.showErrorToast('Playback stopped', event.error);
         break;

@@ -65,7 +65,7 @@ test('moving B behind the playhead during playback wraps', async () => {
   const { player } = await openTestPlayer();
   player.activateLoop(RANGE);
   player.seekTo(38_000);
-  player.play();
+  player.startPlayback();
 
   player.moveLoopEdge('endMs', 36_000);
 
@@ -150,7 +150,7 @@ test('a loop whose B is the end of the track keeps playing', async () => {
   const { player, services } = await openTestPlayer();
   player.activateLoop({ startMs: 59_800, endMs: 60_000 });
 
-  player.play();
+  player.startPlayback();
   await services.audioOutput.advanceTime(1000);
 
   expect(player.store.getState().isPlaying).toBe(true);

@@ -4,7 +4,7 @@ import { openTestPlayer } from '../../../../test/player/testPlayer';
 test('setPitch transposes the output', async () => {
   const { player, services } = await openTestPlayer();
   player.setPitch({ semitones: 12 });
-  player.play();
+  player.startPlayback();
 
   const { left } = await services.audioOutput.advanceTime(800);
 

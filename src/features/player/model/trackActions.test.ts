@@ -4,7 +4,7 @@ import { FileNotFoundError } from '../../../domain/errors';
 
 test('opening the open track does not interrupt playback', async () => {
   const { player } = await openTestPlayer();
-  player.play();
+  player.startPlayback();
 
   await player.openTrack(TRACK_ID);
 
@@ -35,7 +35,7 @@ test('another track opens paused, with its own settings', async () => {
   const app = await openTestPlayer();
   await addTestTrack(app, 'track-2');
   app.player.setSpeed(0.5);
-  app.player.play();
+  app.player.startPlayback();
 
   await app.player.openTrack('track-2');
 

@@ -114,13 +114,13 @@ export function createTrackActions(
         });
         return;
       }
-      transport.pause();
+      transport.pausePlayback();
       store.setState({ requestedTrackId: trackId, status: 'loading' });
       lastSwitch = lastSwitch.then(() => switchTrack(trackId));
       await lastSwitch;
     },
     async closeTrack() {
-      transport.pause();
+      transport.pausePlayback();
       playback.unloadSource();
       resetState({ status: 'closed' });
       await Promise.all([replaceSource(null), lastSwitch, autosave.flushEdits()]);

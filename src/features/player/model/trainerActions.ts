@@ -42,7 +42,7 @@ export function createTrainerActions(
         trainerProgress: { passIndex: 0, speed: trainer.startSpeed },
       });
       restartTrainer();
-      transport.play();
+      transport.startPlayback();
     },
     restartTrainer,
     stopTrainer: () => store.setState({ trainerProgress: null }),

@@ -21,7 +21,7 @@ test('skipBackward stops at the start of the track', async () => {
 
 async function playToEnd({ player, services }) {
   player.seekTo(59_800);
-  player.play();
+  player.startPlayback();
   await services.audioOutput.advanceTime(1000);
 }
 
@@ -33,75 +33,75 @@ test('playback stops at the end of the track', async () => {
   expect(app.player.store.getState().isPlaying).toBe(false);
 });
 
-test('play restarts from 0 at the end of the track', async () => {
+test('startPlayback restarts from 0 at the end of the track', async () => {
   const app = await openTestPlayer();
   await playToEnd(app);
 
-  app.player.play();
+  app.player.startPlayback();
 
   expect(app.player.getPositionMs()).toBe(0);
 });
 
-test('play restarts from A at the end of the track when the loop is on', async () => {
+test('startPlayback restarts from A at the end of the track when the loop is on', async () => {
   const app = await openTestPlayer();
   app.player.activateLoop({ startMs: 30_000, endMs: 40_000 });
   await playToEnd(app);
 
-  app.player.play();
+  app.player.startPlayback();
 
   expect(app.player.getPositionMs()).toBe(30_000);
 });
 
-test('replay returns to where playback last started', async () => {
+test('replayPassage returns to where playback last started', async () => {
   const { player, services } = await openTestPlayer();
   player.seekTo(12_000);
-  player.play();
+  player.startPlayback();
   await services.audioOutput.advanceTime(500);
 
-  player.replay();
+  player.replayPassage();
 
   expect(player.getPositionMs()).toBe(12_000);
 });
 
-test('replay returns to A inside a loop', async () => {
+test('replayPassage returns to A inside a loop', async () => {
   const { player } = await openTestPlayer();
   player.activateLoop({ startMs: 30_000, endMs: 40_000 });
   player.seekTo(35_000);
-  player.play();
+  player.startPlayback();
 
-  player.replay();
+  player.replayPassage();
 
   expect(player.getPositionMs()).toBe(30_000);
 });
 
-test('replay includes the pre-roll of a loop', async () => {
+test('replayPassage includes the pre-roll of a loop', async () => {
   const { player } = await openTestPlayer();
   player.activateLoop({ startMs: 30_000, endMs: 40_000, preRollMs: 2000 });
   player.seekTo(35_000);
 
-  player.replay();
+  player.replayPassage();
 
   expect(player.getPositionMs()).toBe(28_000);
 });
 
-test('replay ignores the position of a hold during which playback started', async () => {
+test('replayPassage ignores the position of a hold during which playback started', async () => {
   const { player } = await openTestPlayer();
   player.seekTo(1000);
   player.startScrub(5000);
-  player.play();
+  player.startPlayback();
   player.endScrub(1000);
 
-  player.replay();
+  player.replayPassage();
 
   expect(player.getPositionMs()).toBe(1000);
 });
 
-test('pause silences a scrub', async () => {
+test('pausePlayback silences a scrub', async () => {
   const { player, services } = await openTestPlayer();
   player.startScrub(5000);
   await services.audioOutput.advanceTime(200);
 
-  player.pause();
+  player.pausePlayback();
   await services.audioOutput.advanceTime(300);
 
   const { left } = await services.audioOutput.advanceTime(100);
@@ -122,7 +122,7 @@ test('an output that cannot start pauses the player and reports the failure', as
   const { player, services } = await openTestPlayer();
   services.audioOutput.canStart = false;
 
-  player.play();
+  player.startPlayback();
   await services.audioOutput.advanceTime(500);
 
   expect(player.store.getState()).toMatchObject({ isPlaying: false, hasPlaybackFailed: true });
@@ -133,7 +133,7 @@ test('a track of 20 ms plays to its end', async () => {
   await addTestTrack(app, 'click', 20);
   await app.player.openTrack('click');
 
-  app.player.play();
+  app.player.startPlayback();
   await app.services.audioOutput.advanceTime(500);
 
   expect(app.player.store.getState()).toMatchObject({

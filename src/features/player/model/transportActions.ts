@@ -9,15 +9,15 @@ export interface TransportActions {
   /** Copies the audible position to `settings.positionMs`, which saves it. */
   savePosition: () => void;
   /** At the end of the track it restarts from 0, or from A and its pre-roll with the loop on. */
-  play: () => void;
+  startPlayback: () => void;
   /** Also ends a scrub. */
-  pause: () => void;
+  pausePlayback: () => void;
   togglePlayback: () => void;
   seekTo: (positionMs: number) => void;
   skipBackward: () => void;
   skipForward: () => void;
   /** Returns to where playback last started, or to A and its pre-roll inside a loop that is on. */
-  replay: () => void;
+  replayPassage: () => void;
   startScrub: (positionMs: number) => void;
   endScrub: (resumePositionMs: number) => void;
 }
@@ -62,7 +62,7 @@ export function createTransportActions(
     seekTo(getPositionMs() + direction * settings.store.getState().skipSeconds * 1000);
   }
 
-  function replay(): void {
+  function replayPassage(): void {
     const { loop, playStartMs } = store.getState();
     const range = getEnabledLoopRange(loop);
     const positionMs = getPositionMs();
@@ -87,7 +87,7 @@ export function createTransportActions(
     }
   }
 
-  function play(): void {
+  function startPlayback(): void {
     const state = store.getState();
     if (state.status !== 'ready' || state.isPlaying) {
       return;
@@ -97,12 +97,12 @@ export function createTransportActions(
       seekTo(range === null ? 0 : getLoopRestartMs(range));
     }
     const playStartMs = getCommittedPositionMs();
-    playback.play();
+    playback.startPlayback();
     store.setState({ isPlaying: true, playStartMs, hasPlaybackFailed: false });
   }
 
-  function pause(): void {
-    playback.pause();
+  function pausePlayback(): void {
+    playback.pausePlayback();
     endScrub(store.getState().settings.positionMs);
     savePosition();
     store.setState({ isPlaying: false });
@@ -111,13 +111,13 @@ export function createTransportActions(
   return {
     getPositionMs,
     savePosition,
-    play,
-    pause,
-    togglePlayback: () => (store.getState().isPlaying ? pause() : play()),
+    startPlayback,
+    pausePlayback,
+    togglePlayback: () => (store.getState().isPlaying ? pausePlayback() : startPlayback()),
     seekTo,
     skipBackward: () => skipInterval(-1),
     skipForward: () => skipInterval(1),
-    replay,
+    replayPassage,
     startScrub,
     endScrub,
   };

@@ -5,7 +5,7 @@ import type { PlayerModel } from '../playerModel';
 export function runKeyAction(player: PlayerModel, action: KeyAction): void {
   const handlers: Record<KeyAction, () => void> = {
     togglePlayback: player.togglePlayback,
-    replay: player.replay,
+    replay: player.replayPassage,
     skipBackward: player.skipBackward,
     skipForward: player.skipForward,
     previousMarker: player.seekToPreviousMarker,

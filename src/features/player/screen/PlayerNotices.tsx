@@ -16,7 +16,7 @@ export function PlayerNotices(): ReactElement {
           isError
           message="This track couldn't be played"
           actionLabel="Try again"
-          onAction={player.play}
+          onAction={player.startPlayback}
         />
       )}
       {hasSaveFailed && (

@@ -44,7 +44,7 @@ export function TransportBar(): ReactElement {
   const { isShort } = usePlayerView();
   return (
     <View style={[styles.bar, !isShort && styles.regularBar]}>
-      <Touchable aria-label="Replay" onPress={player.replay} style={styles.button}>
+      <Touchable aria-label="Replay" onPress={player.replayPassage} style={styles.button}>
         <Icon glyph={SkipBack} size={26} />
       </Touchable>
       <SkipButton icon={RotateCcw} direction="Back" onPress={player.skipBackward} />

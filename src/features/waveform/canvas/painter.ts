@@ -32,7 +32,7 @@ export interface TextStyle {
 
 interface TextLine {
   width: number;
-  draw: (x: number, baselineY: number) => void;
+  drawAt: (x: number, baselineY: number) => void;
 }
 
 export interface CachedPolygon {

@@ -21,7 +21,7 @@ const PAINT_CACHE_CAPACITY = 64;
 const PATH_CACHE_CAPACITY = 96;
 const TEXT_CACHE_CAPACITY = 160;
 
-export type SkiaRenderer = (size: Size, draw: (painter: Painter) => void) => SkPicture;
+export type SkiaRenderer = (size: Size, drawContent: (painter: Painter) => void) => SkPicture;
 
 function createPaint({ color, opacity }: Fill): SkPaint {
   const paint = Skia.Paint();
@@ -84,14 +84,14 @@ export function createSkiaRenderer(fonts: SkTypefaceFontProvider): SkiaRenderer 
       layOutText: (text, style) => {
         const { color, fontSize, weight, isTabular, maxWidth } = style;
         const key = `${color} ${fontSize} ${weight} ${isTabular} ${maxWidth} ${text}`;
-        const { width, paint } = getCachedText(key, () => createSkiaText(builder, text, style));
-        return { width, draw: (x, baselineY) => paint(canvas, x, baselineY) };
+        const { width, paintText } = getCachedText(key, () => createSkiaText(builder, text, style));
+        return { width, drawAt: (x, baselineY) => paintText(canvas, x, baselineY) };
       },
     };
   }
 
-  return ({ width, height }, draw) => {
-    draw(createPainter(recorder.beginRecording({ x: 0, y: 0, width, height })));
+  return ({ width, height }, drawContent) => {
+    drawContent(createPainter(recorder.beginRecording({ x: 0, y: 0, width, height })));
     return recorder.finishRecordingAsPicture();
   };
 }

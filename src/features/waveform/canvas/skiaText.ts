@@ -7,7 +7,7 @@ const UNLIMITED_WIDTH = 10_000;
 
 export interface SkiaText {
   width: number;
-  paint: (canvas: SkCanvas, x: number, baselineY: number) => void;
+  paintText: (canvas: SkCanvas, x: number, baselineY: number) => void;
   dispose: () => void;
 }
 
@@ -30,7 +30,7 @@ export function createSkiaText(
   const baselineOffset = paragraph.getLineMetrics()[0]?.baseline ?? 0;
   return {
     width: paragraph.getLongestLine(),
-    paint: (canvas, x, baselineY) => paragraph.paint(canvas, x, baselineY - baselineOffset),
+    paintText: (canvas, x, baselineY) => paragraph.paint(canvas, x, baselineY - baselineOffset),
     dispose: () => paragraph.dispose(),
   };
 }

@@ -69,7 +69,7 @@ function drawHandle(
     fontSize: HANDLE_FONT_SIZE,
     weight: 'bold',
   });
-  text.draw(rect.x + (rect.width - text.width) / 2, rect.y + HANDLE_BASELINE_OFFSET);
+  text.drawAt(rect.x + (rect.width - text.width) / 2, rect.y + HANDLE_BASELINE_OFFSET);
 }
 
 /** An edge is dashed while the other one is not set. The start of the pre-roll is always dashed. */

@@ -34,7 +34,7 @@ function drawFlag(painter: Painter, scene: WaveformScene, flag: MarkerFlag): voi
   }
   const rect = { x, y: 0, width, height: FLAG_HEIGHT };
   painter.fillRoundedRect(rect, FLAG_RADII, { color: colors.marker });
-  text.draw(x + FLAG_PADDING, LABEL_BASELINE_Y);
+  text.drawAt(x + FLAG_PADDING, LABEL_BASELINE_Y);
 }
 
 function drawLines(painter: Painter, scene: WaveformScene, flag: MarkerFlag): void {

@@ -24,7 +24,7 @@ export function drawRuler(painter: Painter, scene: WaveformScene): void {
       const left = x - text.width / 2;
       // A clipped label would read as another time.
       if (left >= 0 && left + text.width <= scene.size.width) {
-        text.draw(left, y + LABEL_BASELINE_OFFSET);
+        text.drawAt(left, y + LABEL_BASELINE_OFFSET);
       }
     }
   }

@@ -65,7 +65,7 @@ export function drawTime(painter: Painter, scene: TimeScene): void {
   let x = 0;
   for (const part of getTimeParts(scene, scene.positionMs)) {
     const line = painter.layOutText(part.text, part);
-    line.draw(x, baselineY);
+    line.drawAt(x, baselineY);
     x += line.width;
   }
 }

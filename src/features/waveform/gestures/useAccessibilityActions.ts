@@ -42,18 +42,22 @@ export function useAccessibilityActions(
   }
 
   return [
-    { name: 'hold', label: 'Hold this sound', perform: () => startSustain(0, HOLD_SUSTAIN_MS) },
+    {
+      name: 'hold',
+      label: 'Hold this sound',
+      performAction: () => startSustain(0, HOLD_SUSTAIN_MS),
+    },
     {
       name: 'scrubForward',
       label: 'Scrub forward',
-      perform: () => startSustain(SCRUB_STEP_MS, SCRUB_SUSTAIN_MS),
+      performAction: () => startSustain(SCRUB_STEP_MS, SCRUB_SUSTAIN_MS),
     },
     {
       name: 'scrubBack',
       label: 'Scrub back',
-      perform: () => startSustain(-SCRUB_STEP_MS, SCRUB_SUSTAIN_MS),
+      performAction: () => startSustain(-SCRUB_STEP_MS, SCRUB_SUSTAIN_MS),
     },
-    { name: 'zoomIn', label: 'Zoom in', perform: () => scaleZoom(ZOOM_STEP_RATIO) },
-    { name: 'zoomOut', label: 'Zoom out', perform: () => scaleZoom(1 / ZOOM_STEP_RATIO) },
+    { name: 'zoomIn', label: 'Zoom in', performAction: () => scaleZoom(ZOOM_STEP_RATIO) },
+    { name: 'zoomOut', label: 'Zoom out', performAction: () => scaleZoom(1 / ZOOM_STEP_RATIO) },
   ];
 }
