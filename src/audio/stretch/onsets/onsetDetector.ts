@@ -6,9 +6,15 @@
  */
 import { BlockCache } from '../source/blockCache';
 import { getLevelMargin, type SourcePyramid } from '../source/sourcePyramid';
-import { BLOCK_CELLS, OnsetEnergy, SEGMENT_CELLS, type EnergyRise } from './onsetEnergy';
+import {
+  BLOCK_CELLS,
+  MAX_START_DISTANCE_CELLS,
+  OnsetEnergy,
+  SEGMENT_CELLS,
+  type EnergyRise,
+} from './onsetEnergy';
 
-/** The time resolution. It is lowered so that a cell has a power of two of frames. */
+/** The time resolution of the search. It is lowered so that a cell has a power of two of frames. */
 const CELLS_PER_SECOND = 750;
 /** A lower energy ratio also matches the fluctuations of noise and of beating partials. */
 const MIN_ONSET_STRENGTH = 3.5;
@@ -25,12 +31,13 @@ export class OnsetDetector {
   readonly margin: number;
   /** The source frames by which an attack can be before or after its onset. */
   readonly uncertainty: number;
-  private readonly cellFrameCount: number;
+  /** The source frames by which an onset can be outside its segment. */
+  private readonly maxStartDistance: number;
   private readonly segmentFrameCount: number;
   private readonly bands: OnsetEnergy[];
   private readonly rises = new BlockCache<EnergyRise>(
     CACHED_SEGMENT_COUNT,
-    () => ({ strength: 0, cell: 0 }),
+    () => ({ strength: 0, cell: 0, startFrame: 0 }),
     (segmentIndex, rise) => {
       rise.strength = MIN_ONSET_STRENGTH;
       this.bands.forEach((band) => band.findStrongerRise(segmentIndex, rise));
@@ -42,8 +49,8 @@ export class OnsetDetector {
     const levels = BANDS.map(({ sampleCount }) =>
       Math.max(0, Math.round(Math.log2(cellFrameCount / sampleCount))),
     );
-    this.cellFrameCount = cellFrameCount;
-    this.uncertainty = cellFrameCount / 2;
+    this.maxStartDistance = MAX_START_DISTANCE_CELLS * cellFrameCount;
+    this.uncertainty = cellFrameCount / 4;
     this.segmentFrameCount = SEGMENT_CELLS * cellFrameCount;
     this.bands = BANDS.map(
       ({ probeCount }, index) =>
@@ -51,7 +58,9 @@ export class OnsetDetector {
     );
     // A segment is compared with its neighbor, which needs its own block and the one before.
     this.margin =
-      (SEGMENT_CELLS + 2 * BLOCK_CELLS) * cellFrameCount + getLevelMargin(Math.max(...levels));
+      this.maxStartDistance +
+      (SEGMENT_CELLS + 2 * BLOCK_CELLS) * cellFrameCount +
+      getLevelMargin(Math.max(...levels));
   }
 
   clearCaches(): void {
@@ -64,13 +73,15 @@ export class OnsetDetector {
    * `direction` 1, or at or before it, for -1. Without one, it returns `direction * Infinity`.
    */
   findOnset(position: number, direction: 1 | -1, range: number): number {
-    const { segmentFrameCount } = this;
-    const lastIndex = Math.floor((position + direction * range) / segmentFrameCount);
-    let index = Math.floor(position / segmentFrameCount);
+    const { segmentFrameCount, maxStartDistance } = this;
+    const lastIndex = Math.floor(
+      (position + direction * (range + maxStartDistance)) / segmentFrameCount,
+    );
+    let index = Math.floor((position - direction * maxStartDistance) / segmentFrameCount);
     for (; (lastIndex - index) * direction >= 0; index += direction) {
       const rise = this.rises.getBlock(index);
       if (rise.strength > MIN_ONSET_STRENGTH && this.isStrongestNearby(index, rise)) {
-        const onset = index * segmentFrameCount + (rise.cell + 0.5) * this.cellFrameCount;
+        const onset = rise.startFrame;
         const isInDirection = direction > 0 ? onset > position : onset <= position;
         if (isInDirection && Math.abs(onset - position) <= range) {
           return onset;

@@ -16,12 +16,16 @@ const HISTORY_CELLS = 5 * GROUP_CELLS;
 /** About -80 dBFS. A rise below this energy is not an onset. */
 const ENERGY_FLOOR = 1e-6;
 const CACHED_BLOCK_COUNT = 64;
+/** A rise starts within this many cells of the start of its strongest cell. */
+export const MAX_START_DISTANCE_CELLS = 3;
 
 export interface EnergyRise {
   /** The energy from `cell` on, divided by the highest energy before it. */
   strength: number;
   /** The index in the segment. */
   cell: number;
+  /** The source frame at which the energy starts to rise. */
+  startFrame: number;
 }
 
 export class OnsetEnergy {
@@ -57,6 +61,7 @@ export class OnsetEnergy {
     const firstIndex = segmentIndex * SEGMENT_CELLS - (blockIndex - 1) * BLOCK_CELLS - GROUP_CELLS;
     envelope.set(this.blocks.getBlock(blockIndex - 1));
     envelope.set(this.blocks.getBlock(blockIndex), BLOCK_CELLS);
+    let threshold = 0;
     for (let cell = 0; cell < SEGMENT_CELLS; cell++) {
       const index = firstIndex + cell;
       // The falling weights make the first cell of an attack the strongest.
@@ -79,8 +84,38 @@ export class OnsetEnergy {
       if (energyBefore < energyLimit) {
         best.strength = energyAfter / energyBefore;
         best.cell = cell;
+        threshold = Math.sqrt(energyBefore * energyAfter) / GROUP_CELLS;
       }
     }
+    if (threshold > 0) {
+      best.startFrame = this.findStartFrame(segmentIndex * SEGMENT_CELLS + best.cell, threshold);
+    }
+  }
+
+  /**
+   * Returns the source frame near `cell` that best divides the energy into a part below `threshold`
+   * and a part above it (cumulative sum test). `threshold` is the energy of one cell.
+   */
+  private findStartFrame(cell: number, threshold: number): number {
+    const { level, cellSampleCount, samples } = this;
+    const { left, right } = samples;
+    const sampleThreshold = (threshold * this.sampleStride) / cellSampleCount;
+    const firstSample = (cell - MAX_START_DISTANCE_CELLS) * cellSampleCount;
+    const sampleCount = 2 * MAX_START_DISTANCE_CELLS * cellSampleCount;
+    const firstIndex = this.pyramid.readBlocks(level, firstSample, sampleCount, samples);
+    let sum = 0;
+    let minSum = 0;
+    let startIndex = firstIndex;
+    for (let index = firstIndex + 1; index < firstIndex + sampleCount; index++) {
+      const leftSlope = left[index] - left[index - 1];
+      const rightSlope = right[index] - right[index - 1];
+      sum += leftSlope * leftSlope + rightSlope * rightSlope - sampleThreshold;
+      if (sum < minSum) {
+        minSum = sum;
+        startIndex = index;
+      }
+    }
+    return (firstSample + startIndex - firstIndex) * 2 ** level;
   }
 
   /**
