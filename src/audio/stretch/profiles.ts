@@ -77,7 +77,7 @@ const MIDDLE: BandSpec = {
 /** The rest, with windows of 21 to 43 ms. It takes over half of the CPU. */
 const TREBLE: BandSpec = {
   decimation: 1,
-  upperEdge: { frequency: 0.5, width: 0 },
+  upperEdge: { frequency: 0.5, width: 0.02 },
   resolutions: {
     mild: [{ fftSize: 1536, hop: 1344, taperPower: 1 }],
     slow: [
@@ -136,8 +136,8 @@ const FULL_BAND: Profile = {
     }),
   ],
   bandwidthHz: 19_500,
-  trebleKernel: { rejectionDb: 78, maxWindowBeta: 9.5, phaseCount: 2560 },
-  lowerKernel: { rejectionDb: 80, maxWindowBeta: 10, phaseCount: 2560 },
+  trebleKernel: { rejectionDb: 72, maxWindowBeta: 8.5, phaseCount: 2560 },
+  lowerKernel: { rejectionDb: 76, maxWindowBeta: 9, phaseCount: 2560 },
   bypassKernel: { tapCount: 48, cutoff: 0.49, windowBeta: 9, phaseCount: 2560 },
 };
 

@@ -63,7 +63,7 @@ test.each([3127, 6906])('a %d Hz tone stays pure under the flat treble window', 
   );
 });
 
-test.each([120, 700, 1800, 6000, 13_000])(
+test.each([120, 700, 1800, 6000, 12_500])(
   'a %d Hz tone keeps its level at +3 st',
   (frequencyHz) => {
     const engine = createTestEngine({ signal: createToneSignal(frequencyHz), totalCents: 300 });

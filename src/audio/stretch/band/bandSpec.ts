@@ -26,7 +26,6 @@ export interface BandEdge {
 export interface BandSpec {
   /** Output frames per band sample. */
   decimation: number;
-  /** The highest band has a width of 0. */
   upperEdge: BandEdge;
   /**
    * The short resolution of each mode, and optionally a long one for sustained sounds. A mode
@@ -87,10 +86,11 @@ export function getSharedGeometry(first: GrainGeometry, second: GrainGeometry): 
   return { fftSize, hop: Math.min(first.hop, second.hop, fftSize / 2) };
 }
 
-/** `maxFrequency` is in cycles per output frame. */
+/** Returns `band` with a gain of 0 from `maxFrequency`, in cycles per output frame. */
 export function limitBand(band: BandSpec, maxFrequency: number): BandSpec {
-  const frequency = Math.min(band.upperEdge.frequency, maxFrequency * band.decimation);
-  return { ...band, upperEdge: { ...band.upperEdge, frequency } };
+  const { upperEdge, decimation } = band;
+  const frequency = Math.min(upperEdge.frequency, maxFrequency * decimation - upperEdge.width / 2);
+  return { ...band, upperEdge: { ...upperEdge, frequency } };
 }
 
 /**

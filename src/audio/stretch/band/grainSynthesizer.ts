@@ -48,7 +48,6 @@ export class GrainSynthesizer {
     const { real, imaginary } = spectrum.bins;
     const { real: outputReal, imaginary: outputImaginary } = this.rotated;
     const { real: filterReal, imaginary: filterImaginary } = spectrum.passband.gains;
-    const { complexEndBin } = spectrum.passband;
     const { cos, sin } = Math;
     let bin = spectrum.passband.firstBin;
     let previousCosine = cos(rotations[0]);
@@ -64,13 +63,9 @@ export class GrainSynthesizer {
       const endBin = endBins[peak];
       do {
         const filterRe = filterReal[bin];
-        let gainRe = regionRe * filterRe;
-        let gainIm = regionIm * filterRe;
-        if (bin < complexEndBin) {
-          const filterIm = filterImaginary[bin];
-          gainRe -= regionIm * filterIm;
-          gainIm += regionRe * filterIm;
-        }
+        const filterIm = filterImaginary[bin];
+        const gainRe = regionRe * filterRe - regionIm * filterIm;
+        const gainIm = regionIm * filterRe + regionRe * filterIm;
         const mirror = fftSize - bin;
         const re = real[bin];
         const im = imaginary[bin];

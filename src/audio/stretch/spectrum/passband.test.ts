@@ -2,7 +2,7 @@ import { FLAT_RESAMPLER } from '../../../../test/audio/createTestSpectrum';
 import { Passband } from './passband';
 
 const LOWER_BAND = { decimation: 1, upperEdge: { frequency: 0.25, width: 0.125 } };
-const UPPER_BAND = { decimation: 1, upperEdge: { frequency: 0.5, width: 0 } };
+const UPPER_BAND = { decimation: 1, upperEdge: { frequency: 0.5, width: 0.01 } };
 
 /** Returns the gains of bins 6 to 10, in percent. */
 function getCrossoverGains(passband) {

@@ -20,11 +20,11 @@ import type { SourceResampler } from '../source/sourceResampler';
 const LOWER_MARGIN_BINS = 1;
 const UPPER_MARGIN_BINS = 5;
 
-const NO_LOWER_EDGE: BandEdge = { frequency: -1, width: 0 };
+const NO_LOWER_EDGE: BandEdge = { frequency: -1, width: 1 };
 
 /** Returns a gain that rises from 0 to 1 across `edge`. */
 function getRampGain(frequency: number, edge: BandEdge): number {
-  const distance = (frequency - edge.frequency) / (edge.width + Number.MIN_VALUE);
+  const distance = (frequency - edge.frequency) / edge.width;
   return 0.5 + 0.5 * Math.sin(Math.PI * clampNumber(distance, -0.5, 0.5));
 }
 
@@ -46,8 +46,6 @@ export class Passband {
   endBin = 0;
   /** The complex gain of each bin below `endBin`. That of a mirror is its conjugate. */
   readonly gains: ComplexBuffer;
-  /** The gains from this bin on are real, because no other band has a phase to match there. */
-  readonly complexEndBin: number;
   /** Gives each bin below `endBin` the power that it had before resampling. */
   readonly powerGains: Float32Array;
   private readonly crossoverGains: Float32Array;
@@ -63,11 +61,7 @@ export class Passband {
     this.minFrequency = (lowerEdge.frequency - lowerEdge.width / 2) * fftSize;
     this.maxFrequency = getMaxFrequency(band) * fftSize;
     this.firstBin = Math.max(1, Math.floor(this.minFrequency) - LOWER_MARGIN_BINS);
-    // The highest band has no upper ramp.
-    const lastEdge = upperEdge.width > 0 ? upperEdge : lowerEdge;
-    const rampEndBin = Math.ceil((lastEdge.frequency + lastEdge.width / 2) * fftSize);
-    this.complexEndBin = rampEndBin + UPPER_MARGIN_BINS;
-    this.crossoverGains = new Float32Array(this.complexEndBin).map(
+    this.crossoverGains = new Float32Array(fftSize / 2).map(
       (_, bin) => getRampGain(bin / fftSize, lowerEdge) - getRampGain(bin / fftSize, upperEdge),
     );
     this.gains = createComplexBuffer(fftSize / 2);
@@ -83,35 +77,23 @@ export class Passband {
     // Above the Nyquist frequency of the source there are only images from resampling.
     const nyquistBin = Math.floor((Math.min(1, step) * this.fftSize) / 2);
     this.endBin = Math.min(nyquistBin, Math.ceil(this.maxFrequency) + UPPER_MARGIN_BINS);
-    this.equalizeResponse(resampler.createFrequencyResponse(step));
-    this.applyCrossovers();
+    this.computeGains(resampler.createFrequencyResponse(step));
   }
 
-  private equalizeResponse(getResponse: (frequency: number) => number): void {
-    const { fftSize, endBin, powerGains } = this;
-    const { real } = this.gains;
-    const binFrequency = (2 * Math.PI) / fftSize;
-    for (let bin = 0; bin < endBin; bin++) {
-      const gain = 1 / getResponse(bin * binFrequency);
-      real[bin] = gain;
-      powerGains[bin] = gain * gain;
-    }
-  }
-
-  private applyCrossovers(): void {
-    const { fftSize, step, crossoverGains, gains } = this;
+  private computeGains(getResponse: (frequency: number) => number): void {
+    const { fftSize, step, endBin, crossoverGains, powerGains } = this;
+    const { real, imaginary } = this.gains;
     const level = getPyramidLevel(step);
     const getInputLag = createExcessPhaseLag(DECIMATOR_DESIGN, level);
     const getOutputLag = createExcessPhaseLag(INTERPOLATOR_DESIGN, this.interpolatorCount);
-    for (let bin = 0; bin < Math.min(this.complexEndBin, this.endBin); bin++) {
-      const magnitude = gains.real[bin] * crossoverGains[bin];
+    for (let bin = 0; bin < endBin; bin++) {
       const frequency = (2 * Math.PI * bin) / fftSize;
-      const lag =
-        magnitude > 0
-          ? getInputLag((frequency * (1 << level)) / step) + getOutputLag(frequency)
-          : 0;
-      gains.real[bin] = magnitude * Math.cos(lag);
-      gains.imaginary[bin] = magnitude * Math.sin(lag);
+      const response = getResponse(frequency);
+      const magnitude = crossoverGains[bin] / response;
+      const lag = getInputLag((frequency * (1 << level)) / step) + getOutputLag(frequency);
+      real[bin] = magnitude * Math.cos(lag);
+      imaginary[bin] = magnitude * Math.sin(lag);
+      powerGains[bin] = 1 / (response * response);
     }
   }
 }
