@@ -1,10 +1,13 @@
 import type { BandSpec } from '../../src/audio/stretch/band/bandSpec';
 import { createGrain, type Grain } from '../../src/audio/stretch/band/grain';
 import { Resolution } from '../../src/audio/stretch/band/resolution';
+import type { SourceResampler } from '../../src/audio/stretch/source/sourceResampler';
 import type { FrameSpectrum } from '../../src/audio/stretch/spectrum/frameSpectrum';
 import { findPeaks } from '../../src/audio/stretch/spectrum/peakPicking';
 
-export const FLAT_RESAMPLER = { createFrequencyResponse: () => (): number => 1 };
+export const FLAT_RESAMPLER: Pick<SourceResampler, 'createFrequencyResponse'> = {
+  createFrequencyResponse: () => ({ getGain: () => 1, getPhaseLag: () => 0 }),
+};
 
 const WHOLE_BAND: BandSpec = {
   decimation: 1,

@@ -6,7 +6,7 @@
 import { getIndexes, indentLines, wrapItems } from './formatting';
 
 /** The length of a rotating loop grows with the square of its tap count. */
-const MAX_ROTATING_TAP_COUNT = 6;
+const MAX_ROTATING_TAP_COUNT = 10;
 
 function formatLoad(slot: number): string {
   return `left${slot} = left[++read]; right${slot} = right[read];`;

@@ -19,7 +19,7 @@ export function createUpsamplingReader(
   return {
     async readFrames(startFrame, output) {
       kernel ??= createSincKernel(KERNEL_OPTIONS);
-      const radius = getKernelRadius(kernel);
+      const radius = getKernelRadius(kernel.length);
       const frameCount = output.left.length;
       const inputStartFrame = Math.floor(startFrame * step) - radius;
       const inputEndFrame = Math.ceil((startFrame + frameCount) * step) + radius;

@@ -8,6 +8,9 @@
 /** The coefficients of the first and second allpass sections of branches A and B. */
 type HalfBandDesign = Record<'firstA' | 'firstB' | 'secondA' | 'secondB', number>;
 
+/** The frequency up to which the output of a decimator is flat and free of aliases. */
+export const DECIMATOR_BANDWIDTH = 0.43;
+
 /** Flat to 0.43, and 61 dB down from 0.57. Its input can have energy at any frequency. */
 export const DECIMATOR_DESIGN: HalfBandDesign = {
   firstA: 0.098077067,

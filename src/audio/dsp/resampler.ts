@@ -35,8 +35,8 @@ export function findTapCount(isSufficient: (tapCount: number) => boolean): numbe
 }
 
 /** Returns how many frames `input` needs before the first position and after the last one. */
-export function getKernelRadius(kernel: SincKernel): number {
-  return kernel.length / 2 + 1;
+export function getKernelRadius(tapCount: number): number {
+  return tapCount / 2 + 1;
 }
 
 export function resampleFrames(

@@ -55,16 +55,19 @@ export function createSincKernel(options: SincKernelOptions): SincKernel {
   return kernel;
 }
 
-/** Returns the gain of `kernel` at `frequency`, in radians per input sample. */
-export function computeKernelGain(kernel: SincKernel, frequency: number): number {
+/** Returns a function for the gain of `kernel` at a frequency in radians per input sample. */
+export function createKernelResponse(kernel: SincKernel): (frequency: number) => number {
   const { cos } = Math;
-  const tapCount = kernel.length;
   const phaseCount = kernel[0].length;
   // At a quarter of a sample, the nearest images are in quadrature and do not add to the sum.
   const phase = phaseCount >> 2;
-  let gain = 0;
-  for (let tap = 0, time = 1 - tapCount / 2 - phase / phaseCount; tap < tapCount; tap++, time++) {
-    gain += kernel[tap][phase] * cos(frequency * time);
-  }
-  return gain;
+  const weights = kernel.map((tapWeights) => tapWeights[phase]);
+  const firstTime = 1 - weights.length / 2 - phase / phaseCount;
+  return (frequency) => {
+    let gain = 0;
+    for (let tap = weights.length - 1; tap >= 0; tap--) {
+      gain += weights[tap] * cos(frequency * (firstTime + tap));
+    }
+    return gain;
+  };
 }

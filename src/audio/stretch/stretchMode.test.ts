@@ -8,7 +8,8 @@ test.each([
   { speed: 1, pitchStep: 2, expected: 'slow' },
   { speed: 2, pitchStep: 1, expected: 'fast' },
   { speed: -1, pitchStep: 1, expected: 'fast' },
-  { speed: -10, pitchStep: 8, expected: 'skim' },
+  { speed: -10, pitchStep: 1, expected: 'skim' },
+  { speed: 10, pitchStep: 2, expected: 'sparse' },
 ])('$speed× at a pitch ratio of $pitchStep is $expected', ({ speed, pitchStep, expected }) => {
   expect(chooseStretchMode({ speed, timeStep: speed, pitchStep })).toBe(expected);
 });

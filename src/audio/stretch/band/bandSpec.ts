@@ -118,6 +118,7 @@ export function scaleBand(band: BandSpec, rateScale: number): BandSpec {
       slow: scaleMode('slow'),
       fast: scaleMode('fast'),
       skim: scaleMode('skim'),
+      sparse: scaleMode('sparse'),
     },
   };
 }

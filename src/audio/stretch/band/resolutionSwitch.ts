@@ -32,6 +32,7 @@ export class ResolutionSwitch {
       slow: selectResolutions('slow'),
       fast: selectResolutions('fast'),
       skim: selectResolutions('skim'),
+      sparse: selectResolutions('sparse'),
     };
     this.current = resolutions[0];
     this.next = resolutions[0];

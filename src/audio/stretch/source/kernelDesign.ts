@@ -4,11 +4,12 @@
 import { findTapCount } from '../../dsp/resampler';
 import type { SincKernelOptions } from '../../dsp/sincKernel';
 
-/** `step` is the input samples per output sample, from `MIN_DESIGN_STEP` to 2. */
-export type KernelDesign = (step: number) => SincKernelOptions;
-
-/** At this step the output already has room for the whole input, so lower steps share its kernel. */
-export const MIN_DESIGN_STEP = 2 / 3;
+export interface KernelDesign {
+  /** The highest frequency to keep, in cycles per output sample. */
+  maxFrequency: number;
+  /** `step` is the input samples per output sample, from `getDesignStep`. */
+  getKernelOptions: (step: number) => SincKernelOptions;
+}
 
 export interface BandKernelQuality {
   /** By how much the kernel's gain falls from the end of the band to the start of its aliases. */
@@ -18,23 +19,34 @@ export interface BandKernelQuality {
   phaseCount: number;
 }
 
+/** Steps share a kernel within this fraction of an octave, which bounds the count of kernels. */
+const KERNELS_PER_OCTAVE = 12;
+/** At this step the output already has room for the whole input, so lower steps share its kernel. */
+const MIN_DESIGN_STEP = 2 / 3;
 const DECIBELS_PER_NEPER = 20 / Math.LN10;
 /** The correction at 0 Hz in `createSincKernel` widens the response by about 5%. */
 const STOPBAND_SCALE = 0.95;
+
+/** Returns the step whose kernel serves `step`. */
+export function getDesignStep(step: number): number {
+  const octaves = Math.log2(Math.max(MIN_DESIGN_STEP, step));
+  return 2 ** (Math.round(KERNELS_PER_OCTAVE * octaves) / KERNELS_PER_OCTAVE);
+}
 
 /**
  * Returns kernels with a flat passband. `options` is for a step of up to 1. A higher step lowers the
  * Nyquist frequency, and so stretches the kernel by the same factor.
  */
 export function createFlatDesign(options: SincKernelOptions): KernelDesign {
-  return (step) => {
+  function getKernelOptions(step: number): SincKernelOptions {
     const scale = Math.max(1, step);
     return {
       ...options,
       tapCount: findTapCount((tapCount) => tapCount >= options.tapCount * scale),
       cutoff: options.cutoff / scale,
     };
-  };
+  }
+  return { maxFrequency: 0.5, getKernelOptions };
 }
 
 /**
@@ -53,7 +65,7 @@ function estimateRejectionDb(tapCount: number, lobeRadius: number, distance: num
  */
 export function createBandDesign(maxFrequency: number, quality: BandKernelQuality): KernelDesign {
   const { rejectionDb, maxWindowBeta, phaseCount } = quality;
-  return (step) => {
+  function getKernelOptions(step: number): SincKernelOptions {
     const bandEnd = Math.min(0.5, maxFrequency / step);
     const aliasStart = 1 / step - bandEnd;
     const stopbandStart = STOPBAND_SCALE * aliasStart;
@@ -70,5 +82,6 @@ export function createBandDesign(maxFrequency: number, quality: BandKernelQualit
       windowBeta: Math.PI * tapCount * lobeRadius,
       phaseCount,
     };
-  };
+  }
+  return { maxFrequency, getKernelOptions };
 }

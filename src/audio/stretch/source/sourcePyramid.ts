@@ -7,6 +7,7 @@
  */
 import type { ChannelCount } from '../../../domain/track';
 import { DECIMATOR_DELAY, HalfBandDecimator } from '../../dsp/halfBandDecimator';
+import { DECIMATOR_BANDWIDTH } from '../../dsp/halfBandDesign';
 import { QUARTER_BAND_DECIMATOR_DELAY, QuarterBandDecimator } from '../../dsp/quarterBandDecimator';
 import { createStereoBuffer, type StereoBuffer } from '../../dsp/stereoBuffer';
 import type { SourceReader } from '../types';
@@ -21,10 +22,17 @@ const CACHED_BLOCK_COUNT = 128;
 const OCTAVE_TOLERANCE = 1e-9;
 /** This level is computed from the source itself, because most settings do not read level 1. */
 const QUARTER_RATE_LEVEL = 2;
+/** A band that ends lower has so short a kernel that doubling it costs less than level 1. */
+const MIN_LEVEL_1_FREQUENCY = 0.4;
 
-/** Returns the highest level that has at least one frame per `step` source frames. */
-export function getPyramidLevel(step: number): number {
-  return Math.max(0, Math.floor(Math.log2(step) + OCTAVE_TOLERANCE));
+/**
+ * Returns the cheapest level to resample at `step` source frames per sample, for a result up to
+ * `maxFrequency` cycles per sample.
+ */
+export function getPyramidLevel(step: number, maxFrequency: number): number {
+  const maxDecimation = step * Math.max(1, DECIMATOR_BANDWIDTH / maxFrequency);
+  const level = Math.max(0, Math.floor(Math.log2(maxDecimation) + OCTAVE_TOLERANCE));
+  return level === 1 && maxFrequency < MIN_LEVEL_1_FREQUENCY ? 0 : level;
 }
 
 function getBlockFrameCount(level: number): number {

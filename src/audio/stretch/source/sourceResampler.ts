@@ -1,14 +1,15 @@
 'worklet';
 
 /**
- * Reads the source at any position and step. The pyramid takes the whole octaves of the step, and a
- * kernel the remaining factor, which is below 2.
+ * Reads the source at any position and step. The pyramid takes whole octaves of the step, and a
+ * kernel the remaining factor.
  */
 import { DECIMATOR_DELAY } from '../../dsp/halfBandDecimator';
+import { DECIMATOR_DESIGN, createExcessPhaseLag } from '../../dsp/halfBandDesign';
 import { getKernelRadius, resampleFrames } from '../../dsp/resampler';
-import { computeKernelGain, createSincKernel, type SincKernel } from '../../dsp/sincKernel';
+import { createKernelResponse, createSincKernel, type SincKernel } from '../../dsp/sincKernel';
 import { copyFrames, type StereoBuffer } from '../../dsp/stereoBuffer';
-import { MIN_DESIGN_STEP, type KernelDesign } from './kernelDesign';
+import { getDesignStep, type KernelDesign } from './kernelDesign';
 import {
   convertToLevelPosition,
   createLevelBuffer,
@@ -17,41 +18,43 @@ import {
   type SourcePyramid,
 } from './sourcePyramid';
 
-/** Steps share a kernel within this fraction of an octave, which bounds the count of kernels. */
-const KERNELS_PER_OCTAVE = 12;
-
-function getDesignStep(levelStep: number): number {
-  const octaves = Math.log2(Math.max(MIN_DESIGN_STEP, levelStep));
-  return 2 ** (Math.round(KERNELS_PER_OCTAVE * octaves) / KERNELS_PER_OCTAVE);
+/** Frequencies are in radians per output sample. */
+export interface FrequencyResponse {
+  getGain: (frequency: number) => number;
+  /** In radians. */
+  getPhaseLag: (frequency: number) => number;
 }
 
 export class SourceResampler {
   private readonly pyramid: SourcePyramid;
-  private readonly designKernel: KernelDesign;
-  private readonly kernels = new Map<number, SincKernel>();
+  private readonly design: KernelDesign;
+  private readonly kernelsByDesignStep = new Map<number, SincKernel>();
   private input = createLevelBuffer(0);
   private inputCapacity = 0;
 
-  constructor(pyramid: SourcePyramid, designKernel: KernelDesign) {
+  constructor(pyramid: SourcePyramid, design: KernelDesign) {
     this.pyramid = pyramid;
-    this.designKernel = designKernel;
+    this.design = design;
   }
 
   /** Returns how many source frames `readFrames` reads beyond its first and last positions. */
   getMargin(step: number): number {
-    const level = getPyramidLevel(step);
-    const { tapCount } = this.designKernel(getDesignStep(step / (1 << level)));
-    return (Math.ceil(tapCount / 2 + DECIMATOR_DELAY + 2) << level) + getLevelMargin(level);
+    const level = this.getLevel(step);
+    const { tapCount } = this.design.getKernelOptions(getDesignStep(step / (1 << level)));
+    const levelFrameCount = getKernelRadius(tapCount) + Math.ceil(DECIMATOR_DELAY);
+    return (levelFrameCount << level) + getLevelMargin(level);
   }
 
-  /** Returns a function for the gain of `readFrames` at a frequency in radians per output sample. */
-  createFrequencyResponse(step: number): (frequency: number) => number {
-    if (step === 1) {
-      return () => 1;
-    }
-    const levelStep = step / (1 << getPyramidLevel(step));
-    const kernel = this.getKernel(levelStep);
-    return (frequency) => computeKernelGain(kernel, frequency / levelStep);
+  /** Returns what `readFrames` does to each frequency at `step`. */
+  createFrequencyResponse(step: number): FrequencyResponse {
+    const level = this.getLevel(step);
+    const levelStep = step / (1 << level);
+    const getGain = step === 1 ? (): number => 1 : createKernelResponse(this.getKernel(levelStep));
+    const getPhaseLag = createExcessPhaseLag(DECIMATOR_DESIGN, level);
+    return {
+      getGain: (frequency) => getGain(frequency / levelStep),
+      getPhaseLag: (frequency) => getPhaseLag(frequency / levelStep),
+    };
   }
 
   /**
@@ -71,16 +74,20 @@ export class SourceResampler {
       copyFrames(this.input, inputPosition, output, startIndex, frameCount);
       return;
     }
-    const level = getPyramidLevel(step);
+    const level = this.getLevel(step);
     const levelStep = step / (1 << level);
     const kernel = this.getKernel(levelStep);
     const position = this.loadInput(
       level,
       convertToLevelPosition(startPosition, level),
       frameCount * levelStep,
-      getKernelRadius(kernel),
+      getKernelRadius(kernel.length),
     );
     resampleFrames(kernel, this.input, output, { position, step: levelStep, startIndex, endIndex });
+  }
+
+  private getLevel(step: number): number {
+    return getPyramidLevel(step, this.design.maxFrequency);
   }
 
   /** Loads `length` frames from `position` with `radius` on both sides, and returns its index. */
@@ -98,10 +105,10 @@ export class SourceResampler {
 
   private getKernel(levelStep: number): SincKernel {
     const designStep = getDesignStep(levelStep);
-    let kernel = this.kernels.get(designStep);
+    let kernel = this.kernelsByDesignStep.get(designStep);
     if (kernel === undefined) {
-      kernel = createSincKernel(this.designKernel(designStep));
-      this.kernels.set(designStep, kernel);
+      kernel = createSincKernel(this.design.getKernelOptions(designStep));
+      this.kernelsByDesignStep.set(designStep, kernel);
     }
     return kernel;
   }

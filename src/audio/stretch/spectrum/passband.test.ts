@@ -28,7 +28,9 @@ test('a band ends at the Nyquist frequency of a source that is shifted down', ()
 
 describe('after a resampler that halves the amplitude', () => {
   const passband = new Passband(32, UPPER_BAND, LOWER_BAND);
-  passband.setStep(1, { createFrequencyResponse: () => () => 0.5 });
+  passband.setStep(1, {
+    createFrequencyResponse: () => ({ getGain: () => 0.5, getPhaseLag: () => 0 }),
+  });
 
   test('the gain of a bin is doubled', () => {
     expect(passband.gains.real[15]).toBe(2);

@@ -7,14 +7,9 @@
  */
 import { clampNumber } from '../../../domain/numbers';
 import { createComplexBuffer, type ComplexBuffer } from '../../dsp/fft';
-import {
-  DECIMATOR_DESIGN,
-  INTERPOLATOR_DESIGN,
-  createExcessPhaseLag,
-} from '../../dsp/halfBandDesign';
+import { INTERPOLATOR_DESIGN, createExcessPhaseLag } from '../../dsp/halfBandDesign';
 import { getMaxFrequency, type BandEdge, type BandSpec } from '../band/bandSpec';
-import { getPyramidLevel } from '../source/sourcePyramid';
-import type { SourceResampler } from '../source/sourceResampler';
+import type { FrequencyResponse, SourceResampler } from '../source/sourceResampler';
 
 /** The bins that are analyzed beyond each ramp, so that a peak at its end is found. */
 const LOWER_MARGIN_BINS = 1;
@@ -49,20 +44,26 @@ export class Passband {
   /** Gives each bin below `endBin` the power that it had before resampling. */
   readonly powerGains: Float32Array;
   private readonly crossoverGains: Float32Array;
+  private readonly interpolatorLags: Float32Array;
   private readonly fftSize: number;
-  private readonly interpolatorCount: number;
   private step = NaN;
 
   constructor(fftSize: number, band: BandSpec, lowerBand: BandSpec | undefined) {
     const { upperEdge } = band;
     const lowerEdge = getLowerEdge(band, lowerBand);
+    const getLag = createExcessPhaseLag(
+      INTERPOLATOR_DESIGN,
+      Math.round(Math.log2(band.decimation)),
+    );
     this.fftSize = fftSize;
-    this.interpolatorCount = Math.round(Math.log2(band.decimation));
     this.minFrequency = (lowerEdge.frequency - lowerEdge.width / 2) * fftSize;
     this.maxFrequency = getMaxFrequency(band) * fftSize;
     this.firstBin = Math.max(1, Math.floor(this.minFrequency) - LOWER_MARGIN_BINS);
     this.crossoverGains = new Float32Array(fftSize / 2).map(
       (_, bin) => getRampGain(bin / fftSize, lowerEdge) - getRampGain(bin / fftSize, upperEdge),
+    );
+    this.interpolatorLags = new Float32Array(fftSize / 2).map((_, bin) =>
+      getLag((2 * Math.PI * bin) / fftSize),
     );
     this.gains = createComplexBuffer(fftSize / 2);
     this.powerGains = new Float32Array(fftSize / 2);
@@ -80,20 +81,18 @@ export class Passband {
     this.computeGains(resampler.createFrequencyResponse(step));
   }
 
-  private computeGains(getResponse: (frequency: number) => number): void {
-    const { fftSize, step, endBin, crossoverGains, powerGains } = this;
+  private computeGains({ getGain, getPhaseLag }: FrequencyResponse): void {
+    const { cos, sin } = Math;
+    const { endBin, crossoverGains, interpolatorLags, powerGains } = this;
     const { real, imaginary } = this.gains;
-    const level = getPyramidLevel(step);
-    const getInputLag = createExcessPhaseLag(DECIMATOR_DESIGN, level);
-    const getOutputLag = createExcessPhaseLag(INTERPOLATOR_DESIGN, this.interpolatorCount);
+    const binFrequency = (2 * Math.PI) / this.fftSize;
     for (let bin = 0; bin < endBin; bin++) {
-      const frequency = (2 * Math.PI * bin) / fftSize;
-      const response = getResponse(frequency);
-      const magnitude = crossoverGains[bin] / response;
-      const lag = getInputLag((frequency * (1 << level)) / step) + getOutputLag(frequency);
-      real[bin] = magnitude * Math.cos(lag);
-      imaginary[bin] = magnitude * Math.sin(lag);
-      powerGains[bin] = 1 / (response * response);
+      const resamplerGain = getGain(bin * binFrequency);
+      const magnitude = crossoverGains[bin] / resamplerGain;
+      const lag = getPhaseLag(bin * binFrequency) + interpolatorLags[bin];
+      real[bin] = magnitude * cos(lag);
+      imaginary[bin] = magnitude * sin(lag);
+      powerGains[bin] = 1 / (resamplerGain * resamplerGain);
     }
   }
 }
