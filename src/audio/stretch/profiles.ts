@@ -64,7 +64,7 @@ const MIDDLE: BandSpec = {
   decimation: 8,
   upperEdge: { frequency: 0.395, width: 0.04 },
   resolutions: {
-    mild: [{ fftSize: 256, hop: 128, taperPower: 1 }],
+    mild: [{ fftSize: 256, hop: 160, taperPower: 1.4 }],
     slow: [
       { fftSize: 256, hop: 96, taperPower: 1 },
       { fftSize: 1536, hop: 384, taperPower: 1 },
