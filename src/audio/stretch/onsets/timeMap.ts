@@ -30,6 +30,31 @@ export function getOnsetSearchRange(playhead: Playhead, lockedFrameCount: number
 }
 
 /**
+ * Returns the onset whose warp covers `position`, and the source frames that the warp spans on that
+ * side, or `null`. A search reads the source, so it goes beyond half of `searchRange` only if needed.
+ */
+function findWarp(
+  onsets: Pick<OnsetDetector, 'findOnset'>,
+  position: number,
+  searchRange: number,
+): { onset: number; warpLength: number } | null {
+  const previousOnset = onsets.findOnset(position, -1, searchRange / 2);
+  const nextOnset = onsets.findOnset(
+    position,
+    1,
+    Math.min(searchRange / 2, position - previousOnset),
+  );
+  const isNextNearer = nextOnset - position < position - previousOnset;
+  const onset = isNextNearer ? nextOnset : previousOnset;
+  const distance = Math.abs(position - onset);
+  if (distance >= searchRange / 2) {
+    return null;
+  }
+  const neighbor = onsets.findOnset(position, isNextNearer ? -1 : 1, searchRange - distance);
+  return { onset, warpLength: Math.min(searchRange, Math.abs(neighbor - onset)) / 2 };
+}
+
+/**
  * Returns the source frame to play in place of `position`. The locked zone spans `lockedFrameCount`
  * output frames on each side of an onset.
  */
@@ -45,14 +70,13 @@ export function warpPosition(
   const searchRange = getOnsetSearchRange(playhead, lockedFrameCount);
   // The bias makes an attack sound late rather than early, so a seek to it does not cut its start.
   const bias = Math.sign(playhead.pitchStep - playhead.timeStep) * onsets.uncertainty;
-  const previousOnset = onsets.findOnset(position - bias, -1, searchRange) + bias;
-  const nextOnset = onsets.findOnset(position - bias, 1, searchRange) + bias;
-  const onset = position - previousOnset < nextOnset - position ? previousOnset : nextOnset;
-  const distance = Math.abs(position - onset);
-  const warpLength = Math.min(searchRange, nextOnset - previousOnset) / 2;
-  if (distance >= warpLength) {
+  const warp = findWarp(onsets, position - bias, searchRange);
+  if (warp === null) {
     return position;
   }
+  const { warpLength } = warp;
+  const onset = warp.onset + bias;
+  const distance = Math.abs(position - onset);
   const lockedSlope = playhead.pitchStep / playhead.timeStep;
   const lockedLength = Math.min(
     lockedFrameCount * playhead.timeStep,
