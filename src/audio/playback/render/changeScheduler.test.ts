@@ -40,10 +40,32 @@ test('a restart of 57 ms after one of 18 ms causes no underrun', async () => {
   playback.setPitchCents(500);
   await output.advanceTime(500);
 
+  playback.setPitchCents(1700);
+  const { left } = await output.advanceTime(300);
+
+  expect(countUnderruns(left)).toBe(0);
+});
+
+test('a jump to +36 st that takes 95 ms causes no underrun', async () => {
+  const { playback, output } = await startSlowPlayback(2, 95);
+  playback.setPitchCents(500);
+  await output.advanceTime(500);
+
   playback.setPitchCents(3600);
   const { left } = await output.advanceTime(300);
 
   expect(countUnderruns(left)).toBe(0);
+});
+
+test('a step after a jump is audible within 50 ms', async () => {
+  const { playback, output } = await startSlowPlayback(2);
+  playback.setPitchCents(2200);
+  await output.advanceTime(500);
+
+  playback.setPitchCents(2400);
+  const { left } = await output.advanceTime(70);
+
+  expect(measureFrequencyHz(sliceMs(left, 50))).toBeCloseTo(1760, -1);
 });
 
 test('a pitch change with a restart of 60 ms is audible within 100 ms', async () => {

@@ -15,9 +15,12 @@ import type { OutputBlock } from './outputQueue';
 const MAX_RESTART_LEAD_MS = 70;
 /** Any other speed change can only switch the vocoder's windows, which takes half as long. */
 const MAX_SPEED_LEAD_MS = 40;
+/** A larger rise of pitch multiplies the source that the windows span, which takes longest. */
+const MAX_STEP_CENTS = 1200;
+const PITCH_JUMP_LEAD_MS = 110;
 /** Added to the render time, for a device pull during the render. */
 const PULL_MARGIN_MS = 22;
-/** A restart from the bypass or to an extreme pitch takes this many times as long as a small step. */
+/** A restart from the bypass or an octave up takes this many times as long as a small step. */
 const RESTART_TIME_FACTOR = 2.5;
 /** The engine completes a change within this many blocks. */
 const CHANGE_BLOCKS = 24;
@@ -33,6 +36,9 @@ export class ChangeScheduler {
   private deferredBlockCount = 0;
   private remainingChangeBlockCount = 0;
   private maxLeadMs = 0;
+  private totalCents = 0;
+  /** Whether the current changes raise the pitch by more than `MAX_STEP_CENTS` at once. */
+  private hasPitchJump = false;
   /** The slowest block of the changes since the latest pitch change began. */
   private restartMs = Infinity;
 
@@ -47,6 +53,11 @@ export class ChangeScheduler {
       this.maxLeadMs = MAX_RESTART_LEAD_MS;
     } else if (this.deferredCommands.length === 0) {
       this.maxLeadMs = MAX_SPEED_LEAD_MS;
+    }
+    this.hasPitchJump &&= this.deferredCommands.length > 0 || this.remainingChangeBlockCount > 0;
+    if (command.type === 'setPitch') {
+      this.hasPitchJump ||= command.totalCents - this.totalCents > MAX_STEP_CENTS;
+      this.totalCents = command.totalCents;
     }
     this.deferredCommands.push(command);
   }
@@ -75,7 +86,9 @@ export class ChangeScheduler {
 
   private getLeadFrameCount(): number {
     const isSounding = this.mixer.transport?.isSounding() ?? false;
-    const leadMs = Math.min(this.maxLeadMs, RESTART_TIME_FACTOR * this.restartMs + PULL_MARGIN_MS);
+    const leadMs = this.hasPitchJump
+      ? PITCH_JUMP_LEAD_MS
+      : Math.min(this.maxLeadMs, RESTART_TIME_FACTOR * this.restartMs + PULL_MARGIN_MS);
     return isSounding ? convertMsToFrames(leadMs, this.host.sampleRate) : 0;
   }
 
