@@ -74,6 +74,13 @@ test.each([
   expect(measureFrequencyHz(renderFrames(engine, 24_000).left)).toBeCloseTo(expectedHz, 1);
 });
 
+test.each([440, 2520, 3170])('%d Hz is in tune at 10× from 192 kHz', (frequencyHz) => {
+  const signal = createToneSignal(frequencyHz);
+  const engine = createTestEngine({ signal, speed: 10, sourceSampleRate: 192_000 });
+
+  expect(measureFrequencyHz(renderFrames(engine, 24_000).left)).toBeCloseTo(frequencyHz, 0);
+});
+
 test('a position above 2^32 plays a clean tone', () => {
   const engine = createTestEngine({ speed: 0.5, position: 48_000 * 100_000 });
 

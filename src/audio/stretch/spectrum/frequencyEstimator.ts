@@ -17,6 +17,11 @@ const LOBE_POWER_RATIO = 0.0003;
 export const MAX_GLIDE_BINS = 5;
 /** A peak continues an earlier one whose power is within this factor of its own. */
 const GLIDE_POWER_RATIO = 2;
+/**
+ * Under a window with a flat top, the centroid of 3 bins is up to 0.15 bins off. Between frames that
+ * are more than this many windows apart, that would unwrap the phase by a wrong number of turns.
+ */
+const MAX_NEAR_FRAME_DISTANCE = 3;
 const TURNS_PER_RADIAN = 1 / (2 * Math.PI);
 
 /** A mirror rotates in the opposite direction. Together, the two weight the channels by power. */
@@ -39,6 +44,17 @@ function measureAdvanceTurns(
   const sine = im * oldRe - re * oldIm + mirrorRe * oldMirrorIm - mirrorIm * oldMirrorRe;
   const cosine = re * oldRe + im * oldIm + mirrorRe * oldMirrorRe + mirrorIm * oldMirrorIm;
   return Math.atan2(sine, cosine) * TURNS_PER_RADIAN;
+}
+
+function measureCentroid(power: Float32Array, startBin: number, endBin: number): number {
+  let moment = 0;
+  let powerSum = Number.MIN_VALUE;
+  for (let bin = startBin; bin < endBin; bin++) {
+    const binPower = power[bin];
+    moment += (bin - startBin) * binPower;
+    powerSum += binPower;
+  }
+  return startBin + moment / powerSum;
 }
 
 /** Returns the frequency nearest to `estimate` whose phase advances by `turns`, modulo 1. */
@@ -96,14 +112,18 @@ export class FrequencyEstimator {
   /** Follows the vibrato and glides of each partial that is clear of its neighbors. */
   estimateMovingFrequencies(analysisHop: number, grain: Grain): void {
     const { peakCount, peakBins, endBins, frequencies } = grain;
-    const { bins, previousBins, fftSize, passband } = this.spectrum;
+    const { bins, previousBins, fftSize, passband, power } = this.spectrum;
     const turnsPerBin = analysisHop / fftSize;
+    const areFramesNear = Math.abs(turnsPerBin) <= MAX_NEAR_FRAME_DISTANCE;
     for (let peak = 0, startBin = passband.firstBin; peak < peakCount; peak++) {
       const endBin = endBins[peak];
       if (endBin - startBin >= MIN_WIDE_REGION_BINS) {
         const glide = this.findGlide(peakBins[peak], startBin, endBin);
         const turns = this.measureLobeAdvanceTurns(peakBins[peak], startBin, endBin, glide);
-        frequencies[peak] = unwrapFrequency(turns, frequencies[peak] + glide / 2, turnsPerBin);
+        const estimate = areFramesNear
+          ? frequencies[peak]
+          : measureCentroid(power, startBin, endBin);
+        frequencies[peak] = unwrapFrequency(turns, estimate + glide / 2, turnsPerBin);
       } else if (startBin <= LAST_MEASURED_BIN) {
         const bin = peakBins[peak];
         const turns = measureAdvanceTurns(previousBins, bins, bin, fftSize - bin);
