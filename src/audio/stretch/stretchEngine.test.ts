@@ -32,9 +32,9 @@ test.each(['efficient', 'full-band'])('1× from 44.1 kHz only resamples, in %s',
   expect(measureErrorDb(left, sampleSignal(signal, 0.1, 48_000))).toBeLessThan(-65);
 });
 
-test('1× from 64 kHz resamples with the longest kernel, in full-band', () => {
+test.each([64_000, 88_200])('1× from %d Hz only resamples, in full-band', (sourceSampleRate) => {
   const signal = createToneSignal(15_000);
-  const options = { signal, profile: 'full-band', sourceSampleRate: 64_000, position: 0 };
+  const options = { signal, profile: 'full-band', sourceSampleRate, position: 0 };
 
   const { left } = renderFrames(createTestEngine(options), 4800);
 
