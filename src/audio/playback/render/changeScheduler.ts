@@ -15,13 +15,12 @@ import type { OutputBlock } from './outputQueue';
 const MAX_RESTART_LEAD_MS = 70;
 /** Any other speed change can only switch the vocoder's windows, which takes half as long. */
 const MAX_SPEED_LEAD_MS = 40;
-/** A larger rise of pitch multiplies the source that the windows span, which takes longest. */
-const MAX_STEP_CENTS = 1200;
-const PITCH_JUMP_LEAD_MS = 110;
 /** Added to the render time, for a device pull during the render. */
 const PULL_MARGIN_MS = 22;
 /** A restart from the bypass or an octave up takes this many times as long as a small step. */
 const RESTART_TIME_FACTOR = 2.5;
+/** A larger rise of pitch multiplies the source to read, so no earlier restart predicts its time. */
+const PITCH_JUMP_THRESHOLD_CENTS = 1200;
 /** The engine completes a change within this many blocks. */
 const CHANGE_BLOCKS = 24;
 /** The timeout of a deferral, for a queue that does not grow. */
@@ -37,9 +36,7 @@ export class ChangeScheduler {
   private remainingChangeBlockCount = 0;
   private maxLeadMs = 0;
   private totalCents = 0;
-  /** Whether the current changes raise the pitch by more than `MAX_STEP_CENTS` at once. */
-  private hasPitchJump = false;
-  /** The slowest block of the changes since the latest pitch change began. */
+  /** The slowest block of the changes since the latest pitch change began, if it is known. */
   private restartMs = Infinity;
 
   constructor(host: WorkerHost, mixer: Mixer) {
@@ -54,9 +51,10 @@ export class ChangeScheduler {
     } else if (this.deferredCommands.length === 0) {
       this.maxLeadMs = MAX_SPEED_LEAD_MS;
     }
-    this.hasPitchJump &&= this.deferredCommands.length > 0 || this.remainingChangeBlockCount > 0;
     if (command.type === 'setPitch') {
-      this.hasPitchJump ||= command.totalCents - this.totalCents > MAX_STEP_CENTS;
+      if (command.totalCents - this.totalCents > PITCH_JUMP_THRESHOLD_CENTS) {
+        this.restartMs = Infinity;
+      }
       this.totalCents = command.totalCents;
     }
     this.deferredCommands.push(command);
@@ -86,9 +84,7 @@ export class ChangeScheduler {
 
   private getLeadFrameCount(): number {
     const isSounding = this.mixer.transport?.isSounding() ?? false;
-    const leadMs = this.hasPitchJump
-      ? PITCH_JUMP_LEAD_MS
-      : Math.min(this.maxLeadMs, RESTART_TIME_FACTOR * this.restartMs + PULL_MARGIN_MS);
+    const leadMs = Math.min(this.maxLeadMs, RESTART_TIME_FACTOR * this.restartMs + PULL_MARGIN_MS);
     return isSounding ? convertMsToFrames(leadMs, this.host.sampleRate) : 0;
   }
 
@@ -107,7 +103,7 @@ export class ChangeScheduler {
     }
     // Only a pitch change is certain to restart the vocoder, so only it starts a new measurement.
     const hasPitchChange = commands.some((command) => command.type === 'setPitch');
-    if (hasPitchChange && this.remainingChangeBlockCount === 0) {
+    if (hasPitchChange && (this.remainingChangeBlockCount === 0 || this.restartMs === Infinity)) {
       this.restartMs = 0;
     }
     this.remainingChangeBlockCount = CHANGE_BLOCKS;
