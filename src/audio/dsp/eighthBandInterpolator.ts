@@ -14,8 +14,8 @@ export const EIGHTH_BAND_INTERPOLATOR_DELAY =
 
 /**
  * Multiplies the sample rate of one channel by 8, at half the cost of three `HalfBandInterpolator`s.
- * Each doubling leaves more room for the next, so a full half-band filter, a short one and cubic
- * interpolation all attenuate the images by 70 dB. They share one hot loop, with no array between.
+ * A full half-band filter and a short one attenuate their images by 70 dB. Cubic interpolation then
+ * leaves images next to the Nyquist frequency, at least 55 dB down. All three share one hot loop.
  */
 export class EighthBandInterpolator {
   private readonly state = new Float32Array(8);

@@ -11,7 +11,7 @@ type HalfBandDesign = Record<'firstA' | 'firstB' | 'secondA' | 'secondB', number
 /** The frequency up to which the output of a decimator is flat and free of aliases. */
 export const DECIMATOR_BANDWIDTH = 0.43;
 
-/** Flat to 0.43, and 61 dB down from 0.57. Its input can have energy at any frequency. */
+/** Flat to `DECIMATOR_BANDWIDTH`, and 61 dB down from 0.57. Its input can have energy at any frequency. */
 export const DECIMATOR_DESIGN: HalfBandDesign = {
   firstA: 0.098077067,
   firstB: 0.333250402,

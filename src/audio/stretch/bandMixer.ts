@@ -30,10 +30,11 @@ export class BandMixer {
 
   constructor(decimations: number[], blockFrameCount: number, channelCount: ChannelCount) {
     this.channelCount = channelCount;
-    const lastFactor = decimations.includes(2) || decimations.includes(4) ? 2 : 8;
+    // Without a band at 1/2 or 1/4 of the output rate, one filter takes the sum at 1/8 to the output.
+    const minDecimation = decimations.includes(2) || decimations.includes(4) ? 2 : 8;
     let delayFrameCount = 0;
-    for (let decimation = lastFactor; decimation <= Math.max(...decimations); decimation *= 2) {
-      const isEighthBand = decimation === 8 && lastFactor === 8;
+    for (let decimation = minDecimation; decimation <= Math.max(...decimations); decimation *= 2) {
+      const isEighthBand = decimation === 8 && minDecimation === 8;
       const createFilter = (): Interpolator =>
         isEighthBand ? new EighthBandInterpolator() : new HalfBandInterpolator();
       delayFrameCount += isEighthBand

@@ -25,6 +25,7 @@ const MIN_RATE_SCALE = 1 / 4;
 const MAX_BANDWIDTH = 0.45;
 
 const LONG_BASS = { fftSize: 256, hop: 48, taperPower: 2 };
+const SKIM_BASS = { fftSize: 64, hop: 28, taperPower: 1.4 };
 
 /** To 195 Hz. A window of 85 ms separates fast notes, and one of 341 ms the notes of a chord. */
 const BASS: BandSpec = {
@@ -33,8 +34,8 @@ const BASS: BandSpec = {
   resolutions: {
     mild: [{ fftSize: 64, hop: 24, taperPower: 2.6 }, LONG_BASS],
     slow: [{ fftSize: 64, hop: 12, taperPower: 2.6 }, LONG_BASS],
-    skim: [{ fftSize: 64, hop: 28, taperPower: 1.4 }],
-    sparse: [{ fftSize: 64, hop: 52, taperPower: 1 }],
+    skim: [SKIM_BASS],
+    sparse: [SKIM_BASS],
   },
   probeInterval: 64,
   maxSpreadRatio: 2.15,
@@ -64,7 +65,7 @@ const MIDDLE: BandSpec = {
   decimation: 8,
   upperEdge: { frequency: 0.395, width: 0.04 },
   resolutions: {
-    mild: [{ fftSize: 256, hop: 160, taperPower: 1.4 }],
+    mild: [{ fftSize: 256, hop: 144, taperPower: 1.2 }],
     slow: [
       { fftSize: 256, hop: 96, taperPower: 1 },
       { fftSize: 1536, hop: 384, taperPower: 1 },

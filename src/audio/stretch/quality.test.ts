@@ -55,6 +55,13 @@ test.each([1900, 3650])('a %d Hz tone does not alias into the band below it', (f
   );
 });
 
+test('a 660 Hz tone from 44.1 kHz stays pure at 0.5×', () => {
+  const signal = createToneSignal(660);
+  const engine = createTestEngine({ signal, speed: 0.5, sourceSampleRate: 44_100 });
+
+  expect(measureImpurityDb(renderFrames(engine, SPECTRUM_FRAMES).left, [660])).toBeLessThan(-55);
+});
+
 test.each([3127, 6906])('a %d Hz tone stays pure under the flat treble window', (frequencyHz) => {
   const engine = createTestEngine({ signal: createToneSignal(frequencyHz), speed: 0.75 });
 

@@ -81,6 +81,12 @@ test.each([440, 2520, 3170])('%d Hz is in tune at 10× from 192 kHz', (frequency
   expect(measureFrequencyHz(renderFrames(engine, 24_000).left)).toBeCloseTo(frequencyHz, 0);
 });
 
+test('a partial in a crossover is in tune at 10× and −12 st', () => {
+  const engine = createTestEngine({ signal: createToneSignal(4990), speed: 10, totalCents: -1200 });
+
+  expect(measureFrequencyHz(renderFrames(engine, 24_000).left)).toBeCloseTo(2495, 0);
+});
+
 test('a position above 2^32 plays a clean tone', () => {
   const engine = createTestEngine({ speed: 0.5, position: 48_000 * 100_000 });
 

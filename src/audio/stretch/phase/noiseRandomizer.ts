@@ -44,18 +44,20 @@ function isSteady(
   return Math.abs(grain.frequencies[peak] - centroid) < MAX_STEADY_DEVIATION;
 }
 
-function isProminent(power: Float32Array, grain: Grain, peak: number): boolean {
+function isProminent({ power, passband }: FrameSpectrum, grain: Grain, peak: number): boolean {
   const { peakCount, peakBins, endBins, borderRatios } = grain;
   const peakPower = power[peakBins[peak]];
   const upperBorderRatio = power[endBins[peak] - 1] / peakPower;
   if (Math.min(borderRatios[peak], upperBorderRatio) < MAX_ISOLATED_BORDER_RATIO) {
     return true;
   }
-  const maxNeighborPower = peakPower / PROMINENCE_POWER_RATIO;
+  const { powerGains } = passband;
+  const maxNeighborPower = (peakPower * powerGains[peakBins[peak]]) / PROMINENCE_POWER_RATIO;
   const firstNeighbor = Math.max(0, peak - PROMINENCE_PEAK_COUNT);
   const lastNeighbor = Math.min(peakCount - 1, peak + PROMINENCE_PEAK_COUNT);
   for (let neighbor = firstNeighbor; neighbor <= lastNeighbor; neighbor++) {
-    if (power[peakBins[neighbor]] < maxNeighborPower) {
+    const bin = peakBins[neighbor];
+    if (power[bin] * powerGains[bin] < maxNeighborPower) {
       return true;
     }
   }
@@ -77,7 +79,7 @@ export class NoiseRandomizer {
       peak >= 0 && peak < peakCount && isSteady(spectrum, analysisHop, grain, peak);
     for (let peak = 0; peak < peakCount; peak++) {
       const isInChord = isPeakSteady(peak) && (isPeakSteady(peak - 1) || isPeakSteady(peak + 1));
-      if (!isInChord && !isProminent(spectrum.power, grain, peak)) {
+      if (!isInChord && !isProminent(spectrum, grain, peak)) {
         rotations[peak] += randomness * MAX_PHASE_STEP * this.getNextRandom();
       }
     }

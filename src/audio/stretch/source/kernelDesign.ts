@@ -26,6 +26,8 @@ const MIN_DESIGN_STEP = 2 / 3;
 const DECIBELS_PER_NEPER = 20 / Math.LN10;
 /** The correction at 0 Hz in `createSincKernel` widens the response by about 5%. */
 const STOPBAND_SCALE = 0.95;
+/** That correction also limits the rejection of a short kernel, however narrow the band is. */
+const MAX_REJECTION_DB_PER_TAP = 13;
 
 /** Returns the step whose kernel serves `step`. */
 export function getDesignStep(step: number): number {
@@ -55,7 +57,8 @@ export function createFlatDesign(options: SincKernelOptions): KernelDesign {
  */
 function estimateRejectionDb(tapCount: number, lobeRadius: number, distance: number): number {
   const frequency = Math.max(0, lobeRadius - distance);
-  return DECIBELS_PER_NEPER * Math.PI * tapCount * Math.sqrt(lobeRadius ** 2 - frequency ** 2);
+  const nepersPerTap = Math.PI * Math.sqrt(lobeRadius ** 2 - frequency ** 2);
+  return tapCount * Math.min(MAX_REJECTION_DB_PER_TAP, DECIBELS_PER_NEPER * nepersPerTap);
 }
 
 /**

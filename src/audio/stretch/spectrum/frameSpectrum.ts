@@ -16,7 +16,10 @@ export class FrameSpectrum {
   /** Valid up to `MAX_GLIDE_BINS` above the passband, and at the mirrors of those bins. */
   bins: ComplexBuffer;
   previousBins: ComplexBuffer;
-  /** Summed over both channels. It is valid within the passband. */
+  /**
+   * Summed over both channels, and valid within the passband. It is not equalized, so each lobe is
+   * symmetric. To compare distant bins, multiply them by `passband.powerGains`.
+   */
   power: Float32Array;
   previousPower: Float32Array;
   readonly fftSize: number;
@@ -60,7 +63,7 @@ export class FrameSpectrum {
   private measurePower(): void {
     const { power } = this;
     const { real, imaginary } = this.bins;
-    const { firstBin, endBin, powerGains } = this.passband;
+    const { firstBin, endBin } = this.passband;
     const size = real.length;
     for (let bin = firstBin; bin < endBin; bin++) {
       const mirror = size - bin;
@@ -68,8 +71,7 @@ export class FrameSpectrum {
       const im = imaginary[bin];
       const mirrorRe = real[mirror];
       const mirrorIm = imaginary[mirror];
-      power[bin] =
-        (re * re + im * im + mirrorRe * mirrorRe + mirrorIm * mirrorIm) * powerGains[bin];
+      power[bin] = re * re + im * im + mirrorRe * mirrorRe + mirrorIm * mirrorIm;
     }
     power[endBin] = 0;
   }

@@ -18,11 +18,12 @@ interface Spread {
 
 function measureSpread({ power, passband, fftSize }: FrameSpectrum): Spread {
   const { sqrt } = Math;
+  const { powerGains } = passband;
   const endBin = Math.min(passband.endBin, passband.maxFrequency);
   let magnitudeSum = 0;
   let powerSum = Number.MIN_VALUE;
   for (let bin = passband.firstBin; bin < endBin; bin++) {
-    const binPower = power[bin];
+    const binPower = power[bin] * powerGains[bin];
     magnitudeSum += sqrt(binPower);
     powerSum += binPower;
   }
