@@ -2,7 +2,7 @@
 
 /**
  * The arguments of the FFT passes in `generated/`. These are the hottest kernels of playback, and
- * are unrolled: on Hermes an array access costs as much as five multiplications, and a large radix
+ * are unrolled: on Hermes an array access costs as much as four multiplications, and a large radix
  * needs the fewest accesses.
  */
 import type { ComplexBuffer } from './fft';
