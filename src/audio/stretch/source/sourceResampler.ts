@@ -31,6 +31,8 @@ export class SourceResampler {
   private readonly kernelsByDesignStep = new Map<number, SincKernel>();
   private input = createLevelBuffer(0);
   private inputCapacity = 0;
+  /** Playback asks for the margin in every block, so the last result is kept. */
+  private lastMargin = { step: NaN, frameCount: 0 };
 
   constructor(pyramid: SourcePyramid, design: KernelDesign) {
     this.pyramid = pyramid;
@@ -39,10 +41,13 @@ export class SourceResampler {
 
   /** Returns how many source frames `readFrames` reads beyond its first and last positions. */
   getMargin(step: number): number {
-    const level = this.getLevel(step);
-    const { tapCount } = this.design.getKernelOptions(getDesignStep(step / (1 << level)));
-    const levelFrameCount = getKernelRadius(tapCount) + Math.ceil(DECIMATOR_DELAY);
-    return (levelFrameCount << level) + getLevelMargin(level);
+    if (step !== this.lastMargin.step) {
+      const level = this.getLevel(step);
+      const { tapCount } = this.design.getKernelOptions(getDesignStep(step / (1 << level)));
+      const levelFrameCount = getKernelRadius(tapCount) + Math.ceil(DECIMATOR_DELAY);
+      this.lastMargin = { step, frameCount: (levelFrameCount << level) + getLevelMargin(level) };
+    }
+    return this.lastMargin.frameCount;
   }
 
   /** Returns what `readFrames` does to each frequency at `step`. */
