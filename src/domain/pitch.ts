@@ -5,6 +5,7 @@ import { clampNumber, formatSignedNumber } from './numbers';
 export const MAX_SEMITONES = 36;
 export const MAX_CENTS = 50;
 export const CENTS_PER_SEMITONE = 100;
+const CENTS_PER_OCTAVE = 1200;
 
 export interface Pitch {
   semitones: number;
@@ -13,6 +14,11 @@ export interface Pitch {
 
 export function getTotalCents(pitch: Pitch): number {
   return pitch.semitones * CENTS_PER_SEMITONE + pitch.cents;
+}
+
+/** Returns the factor by which a shift of `totalCents` multiplies each frequency. */
+export function getPitchRatio(totalCents: number): number {
+  return 2 ** (totalCents / CENTS_PER_OCTAVE);
 }
 
 /** Returns the cents that keep the total shift within ±3600 at `semitones`. */

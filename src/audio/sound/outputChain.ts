@@ -4,6 +4,7 @@
  * The stages after the stretch engine, for playback and export: the sound settings, then the
  * limiter. A change of settings is a crossfade between two processors.
  */
+import { getPitchRatio } from '../../domain/pitch';
 import { NEUTRAL_SOUND, isNeutralSound, type SoundSettings } from '../../domain/sound';
 import { crossfadeBlock } from '../dsp/crossfade';
 import { Limiter } from '../dsp/limiter';
@@ -11,7 +12,6 @@ import type { StereoBuffer } from '../dsp/stereoBuffer';
 import { SoundProcessor } from './soundProcessor';
 
 const CROSSFADE_FRAMES = 1024;
-const CENTS_PER_OCTAVE = 1200;
 
 export class OutputChain {
   /** The output lags the input by this many frames. */
@@ -52,7 +52,7 @@ export class OutputChain {
   /** The first half of `processBlock`, for a caller that mixes in sounds before the limiter. */
   applySound(block: StereoBuffer): void {
     if (this.processor === null || (this.hasPendingChange && this.previousProcessor === null)) {
-      const cutoffPerHz = 2 ** (this.totalCents / CENTS_PER_OCTAVE) / this.sampleRate;
+      const cutoffPerHz = getPitchRatio(this.totalCents) / this.sampleRate;
       this.previousProcessor = this.processor;
       this.processor = new SoundProcessor(this.sound, cutoffPerHz, this.processor ?? undefined);
       this.fadedFrameCount = 0;

@@ -4,6 +4,7 @@
  * Changes speed and pitch independently. It runs on the playback worker or the background worker,
  * and holds under 10 MB whatever the length of the source. See docs/audio-engine.md.
  */
+import { getPitchRatio } from '../../domain/pitch';
 import { crossfadeAtEqualPower } from '../dsp/equalPowerCrossfade';
 import { createStereoBuffer, type StereoBuffer } from '../dsp/stereoBuffer';
 import { ALIGNMENT_SECONDS, MultibandVocoder } from './multibandVocoder';
@@ -18,7 +19,6 @@ import type { ReadRange, StretchEngineOptions } from './types';
 
 export const RENDER_BLOCK_FRAMES = 512;
 
-const CENTS_PER_OCTAVE = 1200;
 /** A pitch change restarts the vocoder, so a drag is applied at this interval to bound its CPU. */
 const MIN_PITCH_INTERVAL_SECONDS = 0.08;
 /** The last grain before the phases are aligned sounds for this long. */
@@ -76,7 +76,7 @@ export class StretchEngine {
   }
 
   setPitchCents(totalCents: number): void {
-    this.pitchStep = this.rateRatio * 2 ** (totalCents / CENTS_PER_OCTAVE);
+    this.pitchStep = this.rateRatio * getPitchRatio(totalCents);
   }
 
   /** Returns the fractional source frame that is audible at the first frame of the next block. */
